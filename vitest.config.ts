@@ -1,0 +1,14 @@
+import { defineConfig } from 'vitest/config';
+
+import { aliases } from './scripts/aliases.ts';
+
+export default defineConfig({
+  cacheDir: '.cache/vitest',
+  resolve: { alias: aliases },
+  test: {
+    include: ['{common,server,web}/**/*.test.ts'],
+    setupFiles: ['scripts/seed-property-tests.ts'],
+    testTimeout: 60_000,
+    hookTimeout: 120_000,
+  },
+});
