@@ -1,0 +1,3 @@
+import type { Calls } from './call';
+
+export const statisticsCalls = {} as const satisfies Calls;

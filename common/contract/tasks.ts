@@ -1,0 +1,3 @@
+import type { Calls } from './call';
+
+export const taskCalls = {} as const satisfies Calls;
