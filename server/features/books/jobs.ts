@@ -1,0 +1,3 @@
+import type { AnyJob } from '@server/platform/jobs/job';
+
+export const bookJobs: AnyJob[] = [];

@@ -1,0 +1,4 @@
+import { fileCalls } from '@common/contract/files';
+import { defineRoutes } from '@server/platform/http/route';
+
+export const fileRoutes = defineRoutes(fileCalls, {});

@@ -1,0 +1,79 @@
+import { MEGABYTE } from '@common/rules/limits';
+import compress from '@fastify/compress';
+import cookie from '@fastify/cookie';
+import multipart from '@fastify/multipart';
+import swagger from '@fastify/swagger';
+import Fastify, { type FastifyInstance } from 'fastify';
+import { jsonSchemaTransform } from 'fastify-type-provider-zod';
+import type * as z from 'zod';
+
+import type { Platform } from '../context';
+import { VERSION } from '../package-files';
+import { serveApi } from './api';
+import { serveClient } from './client-files';
+import { answerError } from './errors';
+import type { Authenticate, Route } from './route';
+import { addSecurityHeaders } from './security-headers';
+
+const LARGEST_JSON_BODY = 4 * MEGABYTE;
+
+/** The client sends a JSON content type on every call, also on those with no body. */
+function acceptEmptyJson(app: FastifyInstance): void {
+  const parse = app.getDefaultJsonParser('error', 'error');
+  app.addContentTypeParser<string>(
+    'application/json',
+    { parseAs: 'string' },
+    (request, body, done) => (body === '' ? done(null, undefined) : parse(request, body, done)),
+  );
+}
+
+async function describeApi(app: FastifyInstance): Promise<void> {
+  await app.register(swagger, {
+    transform: jsonSchemaTransform,
+    openapi: {
+      openapi: '3.1.0',
+      info: { title: 'School Library API', version: VERSION },
+      components: {
+        securitySchemes: {
+          token: { type: 'http', scheme: 'bearer' },
+          cookie: { type: 'apiKey', in: 'cookie', name: 'token' },
+        },
+      },
+    },
+  });
+  app.get('/api/openapi.json', { schema: { hide: true } }, () => app.swagger());
+}
+
+export async function createHttpServer(
+  platform: Platform,
+  routes: Route[],
+  authenticate: Authenticate,
+): Promise<FastifyInstance> {
+  const app = Fastify({
+    loggerInstance: platform.log,
+    trustProxy: platform.settings.trustProxy,
+    bodyLimit: LARGEST_JSON_BODY,
+    frameworkErrors: answerError,
+  });
+  app.setErrorHandler(answerError);
+  // Parsing drops what the contract does not name, so a spare column can never leak.
+  app.setSerializerCompiler<z.ZodType>(
+    ({ schema }) =>
+      (answer) =>
+        JSON.stringify(schema.parse(answer)),
+  );
+  acceptEmptyJson(app);
+
+  await addSecurityHeaders(app, platform.settings);
+  await app.register(cookie);
+  await app.register(multipart, { limits: { files: 1, fields: 10 } });
+  await serveClient(app);
+  await app.register(compress, {
+    encodings: ['gzip'],
+    threshold: 2048,
+    globalDecompression: false,
+  });
+  await describeApi(app);
+  serveApi(app, platform, routes, authenticate);
+  return app;
+}
