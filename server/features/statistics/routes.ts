@@ -1,4 +1,8 @@
 import { statisticsCalls } from '@common/contract/statistics';
 import { defineRoutes } from '@server/platform/http/route';
 
-export const statisticsRoutes = defineRoutes(statisticsCalls, {});
+import { recordPing } from './recording';
+
+export const statisticsRoutes = defineRoutes(statisticsCalls, {
+  'POST statistics': (ctx) => recordPing(ctx),
+});
