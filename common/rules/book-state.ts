@@ -1,0 +1,1 @@
+export const LARGEST_BOOK_STATE = 500_000;
