@@ -44,10 +44,12 @@ describe('the mark for a quarter', () => {
   });
 
   it('explains itself with the weights scaled up', () => {
-    expect(recommendMark([...workOf('formative', '7'), ...workOf('quarter', '2/3')]).parts).toEqual([
-      { kind: 'formative', percent: 70, weight: 33.3 },
-      { kind: 'quarter', percent: 66.7, weight: 66.7 },
-    ]);
+    expect(recommendMark([...workOf('formative', '7'), ...workOf('quarter', '2/3')]).parts).toEqual(
+      [
+        { kind: 'formative', percent: 70, weight: 33.3 },
+        { kind: 'quarter', percent: 66.7, weight: 66.7 },
+      ],
+    );
   });
 
   it('lies between the worst and the best piece, in any order', () => {

@@ -1,0 +1,35 @@
+import clsx from 'clsx';
+import { useLayoutEffect, useRef } from 'react';
+
+import { cleanRichText } from './clean';
+import styles from './style.module.scss';
+
+interface Props {
+  html: string;
+  /** For a place that takes no blocks, such as a label. */
+  inline?: boolean;
+  id?: string;
+  className?: string;
+}
+
+async function drawFormulasIn(root: HTMLElement): Promise<void> {
+  const formulas = root.querySelectorAll<HTMLElement>('[data-formula]');
+  if (formulas.length === 0) return;
+  const { drawFormula } = await import('./formulas');
+  for (const element of formulas) drawFormula(element.dataset.formula ?? '', element);
+}
+
+/** A teacher's text with its pictures and formulas, cleaned of everything else. */
+export function RichText({ html, inline, id, className }: Props) {
+  const root = useRef<HTMLDivElement>(null);
+
+  useLayoutEffect(() => {
+    if (!root.current) return;
+    root.current.replaceChildren(cleanRichText(html));
+    // Without a connection the formulas stay as they were typed.
+    drawFormulasIn(root.current).catch(console.warn);
+  }, [html]);
+
+  const Root = inline ? 'span' : 'div';
+  return <Root ref={root} id={id} className={clsx(styles.text, className)} />;
+}
