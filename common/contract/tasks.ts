@@ -1,3 +1,0 @@
-import type { Calls } from './call';
-
-export const taskCalls = {} as const satisfies Calls;
