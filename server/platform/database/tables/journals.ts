@@ -1,4 +1,4 @@
-import type { MarkedBy, Period } from '@common/rules/journal';
+import type { MarkedBy, Period } from '@common/rules/journal-terms';
 import type { Generated } from 'kysely';
 
 import type { CalendarDay, Instant } from './columns';

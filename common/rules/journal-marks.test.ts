@@ -1,7 +1,8 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 
-import { COUNTED_KINDS, markFor, recommendMark, recommendYearMark, termOf } from './journal';
+import { markFor, recommendMark, recommendYearMark } from './journal-marks';
+import { COUNTED_KINDS, termOf } from './journal-terms';
 
 const workOf = (kind, scores) =>
   scores
