@@ -1,4 +1,10 @@
 import { subjectCalls } from '@common/contract/subjects';
 import { defineRoutes } from '@server/platform/http/route';
 
-export const subjectRoutes = defineRoutes(subjectCalls, {});
+import { changeSubject, createSubject, listSubjects } from './service';
+
+export const subjectRoutes = defineRoutes(subjectCalls, {
+  'GET subjects': (ctx, { query }) => listSubjects(ctx, query),
+  'POST subjects': (ctx, { body }) => createSubject(ctx, body),
+  'PATCH subjects/{id}': (ctx, { params, body }) => changeSubject(ctx, params.id, body),
+});

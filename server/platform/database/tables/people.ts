@@ -1,4 +1,5 @@
 import type { Language } from '@common/rules/language';
+import type { Region } from '@common/rules/regions';
 import type { Role } from '@common/rules/roles';
 import type { Generated } from 'kysely';
 
@@ -9,9 +10,11 @@ export interface PeopleTables {
     id: Generated<number>;
     name: string;
     letter: Generated<string>;
-    region: string;
+    region: Region;
     area: 'city' | 'district';
     timeZone: Generated<string>;
+    /** The year of its present classes. It changes when an administrator begins the next. */
+    schoolYear: Generated<number>;
     searchText: string;
     sortKey: string;
     archivedAt: Instant | null;
@@ -69,6 +72,8 @@ export interface PeopleTables {
     userId: number;
     joinedAt: Generated<Instant>;
     leftAt: Instant | null;
+    /** They left because the year ended, and so stay on that year's lists. */
+    finishedYear: Generated<boolean>;
   };
   teachingGroups: {
     id: Generated<number>;
@@ -80,6 +85,15 @@ export interface PeopleTables {
   };
   groupTeachers: { groupId: number; userId: number };
   subgroupStudents: { groupId: number; userId: number };
-  /** A view: who is in each teaching group now. */
+  deletionRequests: {
+    id: Generated<number>;
+    /** `null` when `login` named no account. */
+    userId: number | null;
+    login: string;
+    contact: string;
+    comment: string;
+    createdAt: Generated<Instant>;
+  };
+  /** A view: who is in each teaching group now, or was when its school year ended. */
   groupStudents: { groupId: number; classId: number; subjectId: number; userId: number };
 }

@@ -1,0 +1,82 @@
+import type { NextYear, QuartersBody, School } from '@common/contract/schools';
+import { dayIn, schoolYearOf } from '@common/rules/school-year';
+import { type Context, inTransaction } from '@server/platform/context';
+
+import { signOutEverywhere } from '../session/service';
+import { archiveClasses, findClassesOf, insertClasses } from './class-queries';
+import { findSchool, saveQuarters, updateSchool } from './queries';
+import { refuseSchool } from './refusals';
+import { getSchool, lockSchool, managedSchool, quartersOf } from './service';
+import { archiveLeavers, carryOver, finishYear } from './year-queries';
+
+const yearsOf = (schoolYear: number) => ({ years: `${schoolYear}–${schoolYear + 1}` });
+
+export async function getQuarters(ctx: Context, schoolId: number, year?: number) {
+  const { db, actor } = ctx;
+  const school =
+    (actor.allSchools || actor.schoolId === schoolId) && (await findSchool(db, schoolId));
+  if (!school) throw refuseSchool('school_not_found');
+  const schoolYear = year ?? school.schoolYear;
+  return { schoolYear, quarters: await quartersOf(ctx, schoolId, schoolYear) };
+}
+
+export async function setQuarters(ctx: Context, schoolId: number, body: QuartersBody) {
+  const school = await managedSchool(ctx, schoolId);
+  const schoolYear = body.schoolYear ?? school.schoolYear;
+  const quarters = body.quarters.map((dates, index) => {
+    for (const [end, day] of Object.entries(dates)) {
+      if (schoolYearOf(day) === schoolYear) continue;
+      const field = `quarters.${index}.${end}`;
+      throw refuseSchool('outside_school_year', { field, values: yearsOf(schoolYear) });
+    }
+    return { number: index + 1, ...dates };
+  });
+  await saveQuarters(ctx.db, schoolId, schoolYear, quarters);
+  return { schoolYear, quarters };
+}
+
+/** The step cannot be undone, so it is not open while lessons are still going on. */
+async function ensureYearIsOver(ctx: Context, school: School): Promise<void> {
+  const quarters = await quartersOf(ctx, school.id, school.schoolYear);
+  const today = dayIn(school.timeZone);
+  if (quarters.some(({ endsOn }) => today <= endsOn)) throw refuseSchool('year_not_over');
+}
+
+/** The past year's classes and groups are archived as they stand, with their tasks and marks. */
+export function beginNextYear(
+  ctx: Context,
+  schoolId: number,
+  { schoolYear, finalGrade }: NextYear,
+) {
+  return inTransaction(ctx, async (ctx) => {
+    const { db } = ctx;
+    const school = await lockSchool(ctx, schoolId);
+    if (schoolYear === school.schoolYear) return getSchool(ctx, schoolId);
+    if (schoolYear !== school.schoolYear + 1) {
+      throw refuseSchool('not_next_year', {
+        field: 'schoolYear',
+        values: yearsOf(school.schoolYear + 1),
+      });
+    }
+    await ensureYearIsOver(ctx, school);
+
+    const past = await findClassesOf(db, schoolId);
+    const rising = past.filter(({ grade }) => grade < finalGrade);
+    if (rising.length === 0) throw refuseSchool('last_class');
+    const pastIds = past.map(({ id }) => id);
+    const risingIds = rising.map(({ id }) => id);
+
+    const names = rising.map(({ grade, letter }) => ({ grade: grade + 1, letter }));
+    await insertClasses(db, { id: schoolId, schoolYear }, names);
+    const members = await finishYear(db, pastIds);
+    await carryOver(db, risingIds, schoolYear);
+    await archiveClasses(db, pastIds);
+    await updateSchool(db, schoolId, { schoolYear });
+
+    const leaverIds = members
+      .filter(({ classId }) => !risingIds.includes(classId))
+      .map(({ userId }) => userId);
+    for (const { id } of await archiveLeavers(db, leaverIds)) await signOutEverywhere(ctx, id);
+    return getSchool(ctx, schoolId);
+  });
+}

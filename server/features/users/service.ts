@@ -1,0 +1,32 @@
+import type { List } from '@common/contract/fields';
+import type { User, UserDetails, UsersQuery } from '@common/contract/users';
+import type { Actor, Context } from '@server/platform/context';
+
+import { findUser, findUsers, type UserRow } from './queries';
+import { refuseUser } from './refusals';
+import { mayEdit, mayResetPassword } from './rights';
+
+function present<Row extends UserRow>(actor: Actor, row: Row): Row & User {
+  const { schoolId, schoolName, studiesIn, teacherClasses } = row;
+  return {
+    ...row,
+    school: schoolId && schoolName ? { id: schoolId, name: schoolName } : null,
+    classId: studiesIn?.id ?? null,
+    classes: teacherClasses ?? (studiesIn ? [studiesIn] : []),
+    canEdit: mayEdit(actor, row),
+    canResetPassword: !row.archived && mayResetPassword(actor, row),
+  };
+}
+
+export async function listUsers({ db, actor }: Context, query: UsersQuery): Promise<List<User>> {
+  const { items, total } = await findUsers(db, actor, query);
+  return { items: items.map((row) => present(actor, row)), total };
+}
+
+export type Account = UserRow & UserDetails;
+
+export async function getUser({ db, actor }: Context, id: number): Promise<Account> {
+  const row = await findUser(db, actor, id);
+  if (!row) throw refuseUser('user_not_found');
+  return present(actor, row);
+}
