@@ -3,7 +3,7 @@ import * as z from 'zod';
 import { COUNTED_KINDS, MARKED_BY, PERIODS } from '../rules/journal-terms';
 import type { Phrase } from '../rules/language';
 import type { Calls } from './call';
-import { flag, id, idParams, listOf, listQuery, timestamp, wholeNumber } from './fields';
+import { id, idParams, listOf, timestamp, wholeNumber } from './fields';
 import { says } from './validation';
 
 const MOST_MARKS_AT_ONCE = 1000;
@@ -35,13 +35,6 @@ const heading = z.object({
   subjectName: z.string(),
   schoolYear: z.int(),
 });
-
-const journalItem = heading.extend({
-  schoolName: z.string(),
-  teachers: z.array(z.string()),
-  archived: z.boolean(),
-});
-export type JournalItem = z.output<typeof journalItem>;
 
 const cell = z
   .union([z.number(), z.enum(['missing', 'excused', 'to_mark', 'unscored'])])
@@ -80,6 +73,7 @@ const journal = heading.extend({
   period,
   getsMarks: z.boolean(),
   canEdit: z.boolean(),
+  timeZone: z.string(),
   tasks: z.array(journalTask),
   students: z.array(journalRow),
 });
@@ -97,14 +91,6 @@ const ownJournal = heading.extend({
 });
 export type OwnJournal = z.output<typeof ownJournal>;
 
-const journalQuery = listQuery.extend({
-  schoolId: id.optional(),
-  classId: id.optional(),
-  subjectId: id.optional(),
-  wholeSchool: flag.optional().describe('For an administrator who also teaches: all their scope.'),
-});
-export type JournalQuery = z.output<typeof journalQuery>;
-
 const markChange = z.object({
   period,
   marks: z
@@ -119,13 +105,8 @@ const reading = {
   query: z.object({ period: period.optional().describe("Today's, without it.") }),
 } as const;
 
+/** A journal has the id of its teaching group, so `GET groups` lists them. */
 export const journalCalls = {
-  'GET journals': {
-    summary: "The journals of a teacher's groups or an administrator's schools",
-    access: ['teacher', 'admin'],
-    query: journalQuery,
-    response: listOf(journalItem),
-  },
   'GET journals/{id}': {
     ...reading,
     summary: 'Students by tasks for one period, with the recommended and the confirmed marks',

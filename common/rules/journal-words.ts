@@ -1,5 +1,7 @@
+import type { Journal } from '../contract/journals';
+import { groupName } from './group-name';
 import type { CountedKind, Period } from './journal-terms';
-import type { Phrase } from './language';
+import type { Language, Phrase } from './language';
 
 /** The words that the journal's screen and its export share. */
 export const PERIOD_NAMES: Record<Period, Phrase> = {
@@ -29,3 +31,8 @@ export const JOURNAL_WORDS = {
   to_mark: { ru: 'На проверке', kk: 'Тексерілуде', en: 'Under review' },
   unscored: { ru: 'Без балла', kk: 'Балл қойылмаған', en: 'No score' },
 } satisfies Record<string, Phrase>;
+
+export function journalTitle(journal: Journal, language: Language): string {
+  const { period, schoolYear } = journal;
+  return `${groupName(journal)}, ${PERIOD_NAMES[period][language]}, ${schoolYear}–${schoolYear + 1}`;
+}

@@ -1,12 +1,8 @@
 import { PING_MINUTES } from '@common/rules/activity';
-import { DEFAULT_TIME_ZONE } from '@common/rules/school-year';
 import type { Actor } from '@server/platform/context';
+import { schoolDay } from '@server/platform/database/school-day';
 import type { Database } from '@server/platform/database/tables';
 import { sql } from 'kysely';
-
-const schoolDay = (schoolId: number | null, at: Date) =>
-  sql<string>`(${at.toISOString()}::timestamptz at time zone
-    coalesce((select time_zone from schools where id = ${schoolId}), ${DEFAULT_TIME_ZONE}))::date`;
 
 export function countInterval(db: Database, { id, schoolId }: Actor, at: Date, interval: number) {
   const day = schoolDay(schoolId, at);

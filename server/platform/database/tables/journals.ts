@@ -1,16 +1,14 @@
-import type { MarkedBy, Period } from '@common/rules/journal-terms';
+import type { MarkedBy, Period, Weights } from '@common/rules/journal-terms';
 import type { Generated } from 'kysely';
 
-import type { CalendarDay, Instant } from './columns';
+import type { CalendarDay, Instant, Json } from './columns';
 
 export interface JournalTables {
-  /** A journal with no row here has the defaults. */
+  /** What is not set here has its default. */
   journalSettings: {
     groupId: number;
-    markedBy: MarkedBy;
-    formativeWeight: number;
-    sectionWeight: number;
-    quarterWeight: number;
+    markedBy: MarkedBy | null;
+    weights: Json<Weights | null>;
   };
   confirmedMarks: {
     userId: number;

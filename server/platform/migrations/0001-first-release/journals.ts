@@ -1,11 +1,8 @@
 export const journals = /* sql */ `
 create table journal_settings (
   group_id integer primary key references teaching_groups on delete cascade,
-  marked_by text not null check (marked_by in ('quarter', 'half_year')),
-  formative_weight integer not null,
-  section_weight integer not null,
-  quarter_weight integer not null,
-  check (formative_weight + section_weight + quarter_weight = 100)
+  marked_by text check (marked_by in ('quarter', 'half_year')),
+  weights jsonb
 );
 
 -- A mark belongs to the student and the subject, so it follows them into another class.
