@@ -2,7 +2,7 @@ import * as z from 'zod';
 
 import { FILE_KINDS, FILE_PURPOSES } from '../rules/files';
 import type { Calls } from './call';
-import { optionalText, wholeNumber } from './fields';
+import { wholeNumber } from './fields';
 
 export const fileId = z.uuid().toLowerCase();
 
@@ -45,9 +45,6 @@ const pageText = z.object({
 });
 export type PageText = z.output<typeof pageText>;
 
-const pageMatch = z.object({ charIndex: z.int(), charCount: z.int(), boxes: z.array(box) });
-export type PageMatch = z.output<typeof pageMatch>;
-
 const fileParams = z.object({ id: fileId });
 const pageParams = fileParams.extend({ page: filePage });
 
@@ -82,12 +79,5 @@ export const fileCalls = {
     access: 'file',
     params: pageParams,
     response: pageText,
-  },
-  'GET files/{id}/pages/{page}/matches': {
-    summary: 'Where the words that a search finds are on a PDF’s page',
-    access: 'user',
-    params: pageParams,
-    query: z.object({ q: optionalText(200) }),
-    response: z.object({ items: z.array(pageMatch) }),
   },
 } as const satisfies Calls;

@@ -1,4 +1,4 @@
-import { searchWords } from './search-text';
+import { foldText, searchWords } from './search-text';
 
 export interface TextMatch {
   charIndex: number;
@@ -10,16 +10,33 @@ export const SOFT_HYPHEN = '\u00AD';
 
 const WHOLE_WORD = /[\p{L}\p{N}][\p{L}\p{N}\p{M}\p{Cf}]*/gu;
 
-function* eachMatch(text: string, query: string): Generator<TextMatch, undefined> {
-  const beginnings = searchWords(query);
-  const isWanted = (word: string) => beginnings.some((beginning) => word.startsWith(beginning));
-  for (const { 0: word, index } of text.matchAll(WHOLE_WORD)) {
-    if (searchWords(word).some(isWanted)) yield { charIndex: index, charCount: word.length };
-  }
-}
+/** In running text, `и` or `12` as a beginning would find nearly every page. */
+export const findsLongerWords = (word: string) => word.length > 2 && !/^\d+$/.test(word);
 
 /** The words of the text that the query finds. */
-export const findMatches = (text: string, query: string) => [...eachMatch(text, query)];
+export function findMatches(text: string, query: string): TextMatch[] {
+  const sought = searchWords(query);
+  const isSought = (word: string) =>
+    sought.some((start) => (findsLongerWords(start) ? word.startsWith(start) : word === start));
+
+  // Folding is the costly part, and the first letter rules most words out.
+  const promising = new Map<number, boolean>();
+  function beginsWell(word: string) {
+    const first = word.codePointAt(0) ?? 0;
+    if (!promising.has(first)) {
+      const letter = foldText(String.fromCodePoint(first)).charAt(0);
+      promising.set(
+        first,
+        sought.some((start) => start.startsWith(letter)),
+      );
+    }
+    return promising.get(first) || /^.\p{M}/u.test(word);
+  }
+
+  return [...text.matchAll(WHOLE_WORD)]
+    .filter(([word]) => beginsWell(word) && searchWords(word).some(isSought))
+    .map(({ 0: word, index }) => ({ charIndex: index, charCount: word.length }));
+}
 
 /** The text in pieces, of which every second one is a found word. */
 export function splitAtMatches(text: string, query: string): string[] {

@@ -1,4 +1,5 @@
 import { FILE_PROBLEMS } from '@common/rules/file-problems';
+import { FileProblem } from '@server/platform/documents/problem';
 import { defineRefusals } from '@server/platform/refusal';
 
 export const refuse = defineRefusals({
@@ -74,3 +75,9 @@ export const refuse = defineRefusals({
     en: 'The archive holds a file with an invalid name or path',
   },
 });
+
+/** Throws a file's problem in words that people can read, and any other error as it is. */
+export function refuseProblem(error: unknown): never {
+  if (!(error instanceof FileProblem)) throw error;
+  throw refuse(error.code, { values: { limit: error.limit } });
+}

@@ -1,4 +1,62 @@
-import { fileCalls } from '@common/contract/files';
-import { defineRoutes } from '@server/platform/http/route';
+import path from 'node:path';
 
-export const fileRoutes = defineRoutes(fileCalls, {});
+import { fileCalls } from '@common/contract/files';
+import type { FileKind, FilePurpose } from '@common/rules/files';
+import { storedPath } from '@server/platform/files/layout';
+import { defineRoutes, type Exchange } from '@server/platform/http/route';
+import contentDisposition from 'content-disposition';
+
+import { fileRules } from '../file-rules';
+import { getPageImage, getPageText } from './pages';
+import { refuse } from './refusals';
+import { getReadableFile } from './service';
+import { takeBackUpload } from './sweep';
+import { storeFile } from './upload';
+
+const SHOWN_IN_PLACE: FileKind[] = ['image', 'audio', 'video'];
+const PERSONAL_SECONDS = 15 * 60;
+const LIBRARY_SECONDS = 7 * 24 * 60 * 60;
+
+/** A file never changes, but the browser's copy must not serve whoever signs in next. */
+function allowKeeping({ reply }: Exchange, { purpose }: { purpose: FilePurpose }) {
+  const seconds = purpose === 'attachment' ? PERSONAL_SECONDS : LIBRARY_SECONDS;
+  return reply
+    .header('cache-control', `private, max-age=${seconds}, immutable`)
+    .header('vary', 'Cookie, Authorization');
+}
+
+export const fileRoutes = defineRoutes(fileCalls, {
+  async 'POST files'(ctx, { query: { purpose }, request }) {
+    try {
+      // The store counts the bytes, since the limit depends on the file.
+      const part = await request.file({ limits: { fileSize: Infinity } }).catch(() => undefined);
+      if (!part) throw refuse('upload_failed');
+      return await storeFile(ctx, { purpose, name: part.filename ?? '', content: part.file });
+    } finally {
+      // A browser reads the answer only once it has sent everything.
+      request.raw.unpipe().resume();
+    }
+  },
+  async 'GET files/{id}'(ctx, { params, ...exchange }) {
+    const file = await getReadableFile(ctx, fileRules, params.id);
+    const type = SHOWN_IN_PLACE.includes(file.kind) ? 'inline' : 'attachment';
+    const fallback = file.name.replace(/[^ -~]/g, '_');
+    const { dir, base } = path.parse(storedPath(ctx.settings, file.id));
+    return allowKeeping(exchange, file)
+      .type(file.mediaType)
+      .header('content-disposition', contentDisposition(file.name, { type, fallback }))
+      .sendFile(base, dir, { contentType: false, cacheControl: false });
+  },
+  'DELETE files/{id}': (ctx, { params }) => takeBackUpload(ctx, params.id),
+  async 'GET files/{id}/pages/{page}/image'(ctx, { params, query, ...exchange }) {
+    const file = await getReadableFile(ctx, fileRules, params.id);
+    const image = await getPageImage(ctx, file, params.page, query.width);
+    return allowKeeping(exchange, file).type('image/webp').send(image);
+  },
+  async 'GET files/{id}/pages/{page}/text'(ctx, { params, ...exchange }) {
+    const file = await getReadableFile(ctx, fileRules, params.id);
+    const text = await getPageText(ctx, file, params.page);
+    allowKeeping(exchange, file);
+    return text;
+  },
+});

@@ -2,7 +2,7 @@ import path from 'node:path';
 
 import type { Settings } from '../settings';
 
-type Place = Pick<Settings, 'dataDir'>;
+export type Place = Pick<Settings, 'dataDir'>;
 
 /** What people uploaded. Nothing in it changes once written, and a backup needs all of it. */
 export const storedFolder = ({ dataDir }: Place) => path.join(dataDir, 'files', 'stored');

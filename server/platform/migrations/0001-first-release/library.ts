@@ -3,7 +3,7 @@ const entryColumns = /* sql */ `
   -- Null when it is open to every school.
   school_id integer references schools,
   owner_id integer references users on delete set null,
-  file_id uuid not null unique references files,
+  file_id uuid not null references files,
   cover_id uuid references files,
   title text not null,
   description text not null default '',
@@ -45,8 +45,10 @@ create table books (${entryColumns},
 );
 create index on books (school_id);
 create index on books (owner_id);
+create index on books (file_id);
 create index on books (cover_id);
 
+-- Texts are kept out of line, so that counting the hits of a common word reads a small table.
 create table book_pages (
   book_id integer not null references books on delete cascade,
   page integer not null,
@@ -54,8 +56,8 @@ create table book_pages (
   -- Folded by the application: under locale C the database knows no Cyrillic letters.
   words tsvector not null,
   primary key (book_id, page)
-);
-create index on book_pages using gin (words);
+) with (toast_tuple_target = 128);
+create index on book_pages using gin (words) with (gin_pending_list_limit = 256);
 
 create table resources (${entryColumns},
   type text not null check (type in ('file', 'audio', 'video')),
@@ -64,6 +66,7 @@ create table resources (${entryColumns},
 );
 create index on resources (school_id, id);
 create index on resources (owner_id);
+create index on resources (file_id);
 create index on resources (cover_id);
 
 create table resource_users (

@@ -1,0 +1,86 @@
+import type { Piscina } from 'piscina';
+
+import { FileProblem, type ProblemCode } from './problem';
+
+export interface Order {
+  operation: string;
+  input: unknown[];
+}
+
+/** An error loses its class and its code on the way out of a thread, so it travels as data. */
+export type Outcome =
+  | { result: unknown }
+  | { problem: ProblemCode; limit?: number }
+  | { fault: { message: string; code?: string } };
+
+interface PoolOptions {
+  filename: string;
+  threads: number;
+  /** Fewer than `threads`, so that one party's slow files leave a thread for everybody else. */
+  threadsPerParty: number;
+}
+
+const IDLE_MS = 20_000;
+
+async function startThreads({ filename, threads }: PoolOptions): Promise<Piscina> {
+  // sharp's libraries must be loaded by the main thread, or they are unloaded under a worker.
+  const [{ Piscina }] = await Promise.all([import('piscina'), import('sharp')]);
+  return new Piscina({
+    filename,
+    minThreads: 0,
+    maxThreads: threads,
+    idleTimeout: IDLE_MS,
+    // The worker is a finished bundle; an inherited loader would load its modules twice.
+    execArgv: [],
+    // A worker that blocks between orders would not finish closing its files.
+    atomics: 'disabled',
+  });
+}
+
+/** Threads that are shared fairly. A time limit starts with the work, not with the wait. */
+export function createWorkerPool(options: PoolOptions) {
+  let started: Promise<Piscina> | undefined;
+  const working: string[] = [];
+  const waiting: { party: string; begin(): void }[] = [];
+  const threadsOf = (party: string) => working.filter((other) => other === party).length;
+
+  function admitNext(): void {
+    if (working.length >= options.threads) return;
+    const next =
+      waiting.find(({ party }) => threadsOf(party) === 0) ??
+      waiting.find(({ party }) => threadsOf(party) < options.threadsPerParty);
+    if (!next) return;
+    waiting.splice(waiting.indexOf(next), 1);
+    working.push(next.party);
+    next.begin();
+  }
+
+  async function fulfil(order: Order, seconds: number): Promise<unknown> {
+    const pool = await (started ??= startThreads(options));
+    const signal = AbortSignal.timeout(seconds * 1000);
+    const outcome = (await pool.run(order, { signal }).catch((error: unknown) => {
+      throw signal.aborted || isThreadDeath(error) ? new FileProblem('file_too_complex') : error;
+    })) as Outcome;
+    if ('problem' in outcome) throw new FileProblem(outcome.problem, outcome.limit);
+    if ('fault' in outcome) throw Object.assign(new Error(), outcome.fault);
+    return outcome.result;
+  }
+
+  return async function run(party: string, order: Order, seconds: number): Promise<unknown> {
+    await new Promise<void>((begin) => {
+      waiting.push({ party, begin });
+      admitNext();
+    });
+    try {
+      return await fulfil(order, seconds);
+    } finally {
+      working.splice(working.indexOf(party), 1);
+      admitNext();
+    }
+  };
+}
+
+function isThreadDeath(error: unknown): boolean {
+  const { code, message } = error as NodeJS.ErrnoException;
+  return code === 'ERR_WORKER_OUT_OF_MEMORY' || message.startsWith('worker exited');
+}
