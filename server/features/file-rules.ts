@@ -1,9 +1,11 @@
+import { mayReadBookCover, mayReadBookFile } from './books/service';
 import type { FileRules } from './files/service';
+import { mayReadResourceCover, mayReadResourceFile } from './resources/service';
 
 /** Who besides its sender may read a file. Each feature that holds files answers for its own. */
 export const fileRules: FileRules = {
-  book: [],
-  cover: [],
-  resource: [],
+  book: [mayReadBookFile],
+  cover: [mayReadBookCover, mayReadResourceCover],
+  resource: [mayReadResourceFile],
   attachment: [],
 };

@@ -1,3 +1,5 @@
 import type { AnyJob } from '@server/platform/jobs/job';
 
-export const bookJobs: AnyJob[] = [];
+import { indexBookJob } from './indexing';
+
+export const bookJobs: AnyJob[] = [indexBookJob];
