@@ -1,0 +1,40 @@
+import clsx from 'clsx';
+import type { ReactNode } from 'react';
+
+import type { FormControl } from '@/hooks/useForm';
+
+import { LeaveWarning } from '../LeaveWarning';
+import { Notice } from '../Notice';
+
+interface Props {
+  form: FormControl;
+  className?: string;
+  children: ReactNode;
+}
+
+const bringIntoView = (element: HTMLElement | null) =>
+  void element?.scrollIntoView({ block: 'nearest' });
+
+export function Form({ form, className, children }: Props) {
+  return (
+    <form
+      id={form.id}
+      noValidate
+      className={clsx('stack', className)}
+      onSubmit={(event) => {
+        event.preventDefault();
+        // React would carry it out of a dialog to the form that opened the dialog.
+        event.stopPropagation();
+        void form.submit();
+      }}
+    >
+      {form.failure && (
+        <div ref={bringIntoView} className="col-span-full">
+          <Notice tone="danger">{form.failure}</Notice>
+        </div>
+      )}
+      {children}
+      {form.warnOnLeave && form.dirty && !form.submitting && <LeaveWarning />}
+    </form>
+  );
+}

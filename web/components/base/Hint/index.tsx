@@ -1,0 +1,24 @@
+import { Focusable } from '@heroui/react/rac';
+import { Tooltip } from '@heroui/react/tooltip';
+import type { ComponentProps } from 'react';
+
+interface Props {
+  text: string;
+  placement?: 'top' | 'bottom' | 'right';
+  isDisabled?: boolean;
+  /** The child is a plain link or button, not one of HeroUI's. */
+  isPlain?: boolean;
+  children: ComponentProps<typeof Focusable>['children'];
+}
+
+/** A tooltip. */
+export function Hint({ text, placement = 'bottom', isDisabled, isPlain, children }: Props) {
+  return (
+    <Tooltip delay={500} closeDelay={0} isDisabled={isDisabled}>
+      {isPlain ? <Focusable>{children}</Focusable> : children}
+      <Tooltip.Content placement={placement} offset={6}>
+        {text}
+      </Tooltip.Content>
+    </Tooltip>
+  );
+}

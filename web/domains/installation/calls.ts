@@ -1,0 +1,3 @@
+import { call } from '@/apis/client';
+
+export const getInstallation = () => call('GET installation');

@@ -1,0 +1,13 @@
+import { PING_MINUTES } from '@common/rules/activity';
+import { useInterval } from 'ahooks';
+
+import { call } from '@/apis/client';
+
+import { logFailure } from './log-failure';
+
+const ping = () => call('POST statistics').catch(logFailure('POST statistics'));
+
+/** Tells the server that the app is open. After a failure the next ping tries again. */
+export function useKeepAlive(): void {
+  useInterval(() => void Promise.allSettled([ping()]), PING_MINUTES * 60_000);
+}

@@ -1,0 +1,48 @@
+import { useEventListener } from 'ahooks';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { lazyPart } from '@/components/base/lazy-part';
+import { useIsNarrow } from '@/hooks/useMedia';
+
+import { ScreenOutlet } from '../ScreenOutlet';
+import { Sidebar } from './Sidebar';
+import { TopBar } from './TopBar';
+
+const QuickSearch = lazyPart(
+  async () => (await import('@/components/business/QuickSearch')).QuickSearch,
+);
+
+export function UserLayout() {
+  const { t } = useTranslation('session');
+  const Navigation = useIsNarrow() ? TopBar : Sidebar;
+  const [isSearching, setSearching] = useState(false);
+
+  useEventListener('keydown', (event) => {
+    // By the key's place, since a Cyrillic layout has no K. An editor may have taken it for links.
+    if (event.code !== 'KeyK' || !(event.ctrlKey || event.metaKey) || event.defaultPrevented)
+      return;
+    event.preventDefault();
+    setSearching(!isSearching);
+  });
+
+  return (
+    <div className="min-h-dvh wide:flex print:block">
+      <a
+        href="#content"
+        className="fixed start-2 top-2 z-50 rounded-lg bg-overlay px-4 py-2 shadow-overlay not-focus:sr-only"
+      >
+        {t('menu.skip')}
+      </a>
+      <Navigation onSearch={() => setSearching(true)} />
+      <main
+        id="content"
+        tabIndex={-1}
+        className="mx-auto flex max-w-360 min-w-0 flex-1 flex-col gap-6 px-4 py-5 outline-none sm:px-8 sm:py-6 print:p-0"
+      >
+        <ScreenOutlet />
+      </main>
+      {isSearching && <QuickSearch onClose={() => setSearching(false)} />}
+    </div>
+  );
+}

@@ -1,0 +1,72 @@
+import {
+  createBrowserRouter,
+  type LoaderFunction,
+  redirectDocument,
+  type RouteObject,
+} from 'react-router-dom';
+
+import { loadUser } from '@/domains/session/account';
+import { AuthLayout } from '@/layouts/AuthLayout';
+import { useSession } from '@/store/session';
+import { heldToken } from '@/store/tab-token';
+
+import { loadUserLayout, loadView, startScreen } from './preload';
+import { Root, RootFailure, RootLoading } from './Root';
+import { ScreenFrame } from './ScreenFrame';
+import { type Screen, SCREEN_NAMES, type ScreenName, SCREENS } from './screens';
+import { SessionGate } from './SessionGate';
+
+const requireUser: LoaderFunction = async ({ request }) => {
+  // A fresh load of the address applies the access rule.
+  if (!heldToken()) return redirectDocument(request.url);
+  if (!useSession.getState().user) await loadUser();
+  return null;
+};
+
+const startEarly: LoaderFunction = ({ request }) => {
+  const { user, role } = useSession.getState();
+  if (!user?.mustChangePassword) startScreen(new URL(request.url), role?.id);
+  return null;
+};
+
+const viewRoute = (name: ScreenName): RouteObject => ({
+  path: SCREENS[name].path,
+  loader: startEarly,
+  shouldRevalidate: () => false,
+  async lazy() {
+    const View = await loadView(name);
+    return { element: <ScreenFrame key={name}>{View && <View />}</ScreenFrame> };
+  },
+});
+
+const routesWhere = (fits: (screen: Screen) => boolean) =>
+  SCREEN_NAMES.filter((name) => fits(SCREENS[name])).map(viewRoute);
+
+export const router = createBrowserRouter([
+  {
+    Component: Root,
+    HydrateFallback: RootLoading,
+    ErrorBoundary: RootFailure,
+    children: [
+      { Component: AuthLayout, children: routesWhere(({ access }) => access === 'public') },
+      {
+        Component: SessionGate,
+        loader: requireUser,
+        shouldRevalidate: () => false,
+        children: [
+          {
+            Component: AuthLayout,
+            children: routesWhere(({ layout, access }) => layout === 'auth' && access !== 'public'),
+          },
+          {
+            lazy: async () => ({ Component: await loadUserLayout() }),
+            children: [
+              ...routesWhere(({ layout }) => layout === 'user'),
+              { path: '*', Component: ScreenFrame },
+            ],
+          },
+        ],
+      },
+    ],
+  },
+]);

@@ -1,0 +1,27 @@
+import { create } from 'zustand';
+
+export interface Question {
+  title: string;
+  message?: string;
+  confirmLabel?: string;
+  cancelLabel?: string;
+  danger?: boolean;
+}
+
+export interface OpenQuestion extends Question {
+  onAnswer: (agreed: boolean) => void;
+}
+
+export const useOpenQuestion = create<OpenQuestion | null>(() => null);
+
+/** Asks in a dialog, and resolves to whether the user agreed. */
+export function confirm(question: Question): Promise<boolean> {
+  useOpenQuestion.getState()?.onAnswer(false);
+  return new Promise((resolve) => {
+    const onAnswer = (agreed: boolean) => {
+      useOpenQuestion.setState(null, true);
+      resolve(agreed);
+    };
+    useOpenQuestion.setState({ ...question, onAnswer }, true);
+  });
+}

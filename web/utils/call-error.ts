@@ -1,0 +1,50 @@
+import type { ErrorBody } from '@common/contract/fields';
+import type { Phrase } from '@common/rules/language';
+
+import { storedLanguage } from '@/store/stored';
+
+/** Failures that the server had no chance to word. */
+const LOCAL_FAILURES = {
+  offline: {
+    ru: 'Нет связи с сервером. Проверьте подключение и повторите',
+    kk: 'Сервермен байланыс жоқ. Қосылымды тексеріп, қайталаңыз',
+    en: 'Cannot reach the server. Check the connection and try again',
+  },
+  aborted: { ru: 'Отменено', kk: 'Тоқтатылды', en: 'Cancelled' },
+  session_stopped: {
+    ru: 'В этом браузере выполнен другой вход',
+    kk: 'Бұл браузерде басқа кіру орындалды',
+    en: 'There is another sign-in in this browser',
+  },
+  unexpected: {
+    ru: 'Что-то пошло не так. Повторите попытку',
+    kk: 'Бір қате шықты. Қайталап көріңіз',
+    en: 'Something went wrong. Try again',
+  },
+} satisfies Record<string, Phrase>;
+
+export class CallError extends Error {
+  readonly code: string;
+  readonly fields: Record<string, string>;
+
+  /** `status` is 0 when no answer came. */
+  constructor(
+    readonly status: number,
+    readonly body: ErrorBody,
+  ) {
+    super(body.message);
+    this.code = body.code;
+    this.fields = body.fields ?? {};
+  }
+}
+
+export function localFailure(code: keyof typeof LOCAL_FAILURES, status = 0): CallError {
+  return new CallError(status, { code, message: LOCAL_FAILURES[code][storedLanguage()] });
+}
+
+/** Anything else that was thrown is our own fault: it is logged, and worded for the user. */
+export function toCallError(error: unknown): CallError {
+  if (error instanceof CallError) return error;
+  console.error(error);
+  return localFailure('unexpected');
+}
