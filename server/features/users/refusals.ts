@@ -1,11 +1,5 @@
 import { defineRefusals } from '@server/platform/refusal';
 
-export const USERNAME_TAKEN = {
-  ru: 'Это имя пользователя уже занято',
-  kk: 'Бұл пайдаланушы аты бос емес',
-  en: 'This username is already taken',
-};
-
 export const refuseUser = defineRefusals({
   user_not_found: {
     status: 404,
@@ -13,7 +7,12 @@ export const refuseUser = defineRefusals({
     kk: 'Пайдаланушы табылмады',
     en: 'User not found',
   },
-  username_taken: { status: 409, ...USERNAME_TAKEN },
+  username_taken: {
+    status: 409,
+    ru: 'Это имя пользователя уже занято',
+    kk: 'Бұл пайдаланушы аты бос емес',
+    en: 'This username is already taken',
+  },
   wider_rights: {
     status: 403,
     ru: 'У вас недостаточно прав, чтобы менять эту учётную запись',

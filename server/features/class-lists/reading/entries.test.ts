@@ -1,0 +1,115 @@
+import { DEFAULT_LIMITS } from '@common/rules/limits';
+import { makeWorkbook } from '@server/testing/test-sheets';
+import fc from 'fast-check';
+import iconv from 'iconv-lite';
+import JSZip from 'jszip';
+import Papa from 'papaparse';
+import { expect, test } from 'vitest';
+
+import { readClassList } from './entries';
+import { ListFault } from './fault';
+
+async function read(content: string | Buffer) {
+  const { entries } = await readClassList(Buffer.from(content), DEFAULT_LIMITS);
+  return entries.map(({ lastName, firstName, patronymic, classes }) =>
+    [lastName, firstName, patronymic, classes].join('|'),
+  );
+}
+
+test.each([
+  'Фамилия,Имя,Отчество,Класс\nӘлиева,Інжу,Серікқызы,7 Ә',
+  '№;Ф.И.О. учащегося (полностью);Класс\n1;Әлиева Інжу Серікқызы;7 Ә',
+  'Сыныбы\tОқушының аты-жөні\n7 Ә\tӘЛИЕВА  ІНЖУ СЕРІКҚЫЗЫ',
+  'Аты,Тегі,Әкесінің аты,Параллель,Литера\nІнжу,Әлиева,Серікқызы,7,Ә',
+  'last_name,First Name,patronymic,CLASS\nӘлиевa,Iнжу,Серiкқызы,7 Ә',
+  "Student's name,Class\nәлиева інжу серікқызы,7 Ә",
+  'Список 7 Ә класса\nФИО\nӘлиева Інжу Серікқызы\nИтого: 1',
+])('reads %j', async (text) => {
+  expect(await read(text)).toEqual(['Әлиева|Інжу|Серікқызы|7 Ә']);
+});
+
+test('a list reads the same however it was saved', async () => {
+  const name = fc.constantFrom('Әлиева', 'Құрманғали', 'Петрова-Ким', 'Семён', 'Жаһан', 'Smith');
+  const saving = fc.record({
+    students: fc.array(fc.tuple(name, name, fc.constantFrom('7 Ә', '10Б')), { minLength: 1 }),
+    delimiter: fc.constantFrom(',', ';', '\t', '|'),
+    newline: fc.constantFrom('\n', '\r\n', '\r'),
+    quotes: fc.boolean(),
+    titled: fc.boolean(),
+    padding: fc.constantFrom('', ' ', '\u00a0', '\u200b'),
+    format: fc.constantFrom('xlsx', 'utf8', 'utf8 marked', 'utf16le marked', 'utf16be marked'),
+  });
+  await fc.assert(
+    fc.asyncProperty(saving, async ({ students, titled, padding, format, ...dialect }) => {
+      const table = [
+        ...(titled
+          ? [
+              ['Список учащихся', '', ''],
+              ['', '', ''],
+            ]
+          : []),
+        ['Фамилия', 'Имя', 'Класс'],
+        ...students.map((cells) => cells.map((cell) => padding + cell + padding)),
+        ['', '', ''],
+      ];
+      const [encoding = '', marked] = format.split(' ');
+      const file =
+        format === 'xlsx'
+          ? await makeWorkbook({ Лист1: table })
+          : iconv.encode(Papa.unparse(table, dialect), encoding, { addBOM: Boolean(marked) });
+      expect(await read(file)).toEqual(
+        students.map(([last, first, at]) => `${last}|${first}||${at}`),
+      );
+    }),
+  );
+});
+
+test('rows keep the numbers that the spreadsheet shows', async () => {
+  const text = '\nФИО;Класс\n\n\nКим Анна;7А\n;\n"Пак\nЛев";7А\nЦой Ян;7А\n';
+  const { entries } = await readClassList(Buffer.from(text), DEFAULT_LIMITS);
+  expect(entries.map(({ line }) => line)).toEqual([5, 7, 8]);
+});
+
+test('a workbook may give each class a sheet, and names the sheets that it left unread', async () => {
+  const file = await makeWorkbook({
+    '7Ә': [['ФИО'], ['Ким Анна']],
+    '8 Б': [['ФИО'], ['Пак Лев']],
+    Заметки: [['Сдать до среды']],
+  });
+  expect(await read(file)).toEqual(['Ким|Анна||7Ә', 'Пак|Лев||8 Б']);
+  expect((await readClassList(file, DEFAULT_LIMITS)).unreadSheets).toEqual(['Заметки']);
+});
+
+test('a workbook whose shared strings are stored under another letter case', async () => {
+  const zip = await JSZip.loadAsync(await makeWorkbook({ '7А': [['ФИО'], ['Ким Анна']] }));
+  zip.file('xl/SharedStrings.xml', zip.file('xl/sharedStrings.xml')?.async('nodebuffer') ?? '');
+  const file = await zip.remove('xl/sharedStrings.xml').generateAsync({ type: 'nodebuffer' });
+  expect(await read(file)).toEqual(['Ким|Анна||7А']);
+});
+
+test.each([
+  ['Ким,Анна,7А', 'list_no_headers'],
+  ['ФИО,Класс\n', 'list_no_people'],
+  ['ФИО ученика,ФИО учителя,Класс\nКим Анна,Тен Ольга,7А', 'list_column_twice'],
+  ['ФИО,Класс\n"Ким Анна,7А\nПак Лев,7А', 'list_quote_open'],
+  ['%PDF-1.7\n', 'list_wrong_type'],
+])('%j is refused as %s', async (text, code) => {
+  await expect(read(text)).rejects.toMatchObject({ code });
+});
+
+test('any text gives storable entries or a named fault', async () => {
+  const piece = fc.oneof(
+    fc.constantFrom('ФИО', 'Имя', 'Класс', 'Пән', '7А класс', 'Ким Анна', ...',;\t"\n\r\0?'),
+    fc.string({ unit: 'binary', maxLength: 5 }),
+  );
+  await fc.assert(
+    fc.asyncProperty(fc.array(piece, { maxLength: 60, size: 'max' }), async (pieces) => {
+      const outcome = await read(`Фамилия,Имя,Класс\n${pieces.join('')}`).catch(
+        (error: unknown) => error,
+      );
+      if (Array.isArray(outcome)) expect(outcome.join('')).not.toMatch(/[\p{Cc}\p{Cs}]/u);
+      else expect(outcome).toBeInstanceOf(ListFault);
+    }),
+    { numRuns: 500 },
+  );
+});

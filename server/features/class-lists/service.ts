@@ -1,0 +1,74 @@
+import type { ImportQuery, ImportResult, ImportRow } from '@common/contract/class-lists';
+import { type Language, say } from '@common/rules/language';
+import { fullName } from '@common/rules/names';
+import { type Context, inTransaction } from '@server/platform/context';
+
+import { refuseSchool } from '../schools/refusals';
+import { lockSchool, managedSchool } from '../schools/service';
+import { searchSubjects } from '../subjects/service';
+import { applyPlan } from './apply';
+import { peopleOf } from './people';
+import { type Plan, planImport, type Step } from './plan';
+import { readFile } from './read-file';
+import { refuse } from './refusals';
+import { ROW_PROBLEMS } from './row-problems';
+
+const LONGEST_QUOTE = 80;
+
+function rowOf({ account, ...step }: Step): ImportRow {
+  return {
+    ...step,
+    className: [...new Set(step.classes.map(({ name }) => name))].join(', '),
+    subjects: [...new Set(step.lessons.map(({ subject }) => subject.name))],
+    username: account?.username ?? step.username,
+    userId: account?.id ?? null,
+    previousClassName: step.status === 'moved' ? (account?.className ?? null) : null,
+    candidates: step.candidates.map((candidate) => ({ ...candidate, name: fullName(candidate) })),
+  };
+}
+
+function problemsOf({ steps }: Plan, language: Language): ImportResult['problems'] {
+  return steps.flatMap(({ index, sheet, line, problems }) =>
+    problems.map(({ code, text = '' }) => {
+      const message = say(ROW_PROBLEMS[code], language, { text: text.slice(0, LONGEST_QUOTE) });
+      return { index, sheet, line, code, message };
+    }),
+  );
+}
+
+export async function importClassList(
+  ctx: Context,
+  query: ImportQuery,
+  file: Buffer,
+): Promise<ImportResult> {
+  const schoolId = query.schoolId ?? ctx.actor.schoolId;
+  if (!schoolId) throw refuseSchool('school_required', { field: 'schoolId' });
+  const school = await managedSchool(ctx, schoolId);
+  const { entries, unreadSheets } = await readFile(ctx, file);
+  const people = peopleOf(
+    entries,
+    await searchSubjects(ctx),
+    query.className,
+    ctx.settings.limits.classListRows,
+  );
+
+  const plan = query.dryRun
+    ? await planImport(ctx, school, people, query)
+    : await inTransaction(ctx, async (ctx) => {
+        const locked = await lockSchool(ctx, schoolId);
+        const plan = await planImport(ctx, locked, people, query);
+        const [first] = problemsOf(plan, ctx.language);
+        if (first)
+          throw refuse('list_has_problems', {
+            values: { line: first.line, problem: first.message },
+          });
+        await applyPlan(ctx, locked, plan);
+        return plan;
+      });
+  return {
+    rows: plan.steps.map(rowOf),
+    problems: problemsOf(plan, ctx.language),
+    newClasses: plan.newClasses.map(({ name }) => name),
+    unreadSheets,
+  };
+}
