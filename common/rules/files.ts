@@ -40,7 +40,12 @@ export const titleOfFileName = (name: string) =>
     .replace(/[_\s]+/g, ' ')
     .trim();
 
-export function megabytesAllowed(limits: Limits, purpose: FilePurpose, kind: FileKind): number {
+/** A file whose kind is not known yet gets the widest limit. */
+export function megabytesAllowed(
+  limits: Limits,
+  purpose: FilePurpose,
+  kind: FileKind = 'video',
+): number {
   if (purpose === 'book') return limits.bookMb;
   if (purpose === 'resource') return kind === 'video' ? limits.videoMb : limits.resourceMb;
   return limits.attachmentMb;

@@ -27,8 +27,8 @@ interface Upload {
 async function putOnDisk({ settings, actor }: Context, id: string, upload: Upload) {
   const { purpose, name, content } = upload;
   const { limits } = settings;
-  // Until the content is known, the name picks the limit; a name that says nothing, the widest.
-  const namedKind = kindOfExtension(extensionOf(name)) ?? 'video';
+  // Until the content is known, the name picks the limits.
+  const namedKind = kindOfExtension(extensionOf(name));
   const examine = purpose === 'book' && namedKind === 'archive' ? examineArchive : examineFile;
   try {
     const place = await receive(

@@ -1,0 +1,34 @@
+import type { FilePurpose } from '@common/rules/files';
+import { type ComponentProps, useRef } from 'react';
+
+import { Button } from '@/components/base/Button';
+import { acceptedFor } from '@/domains/files/checks';
+
+export interface FileChoice {
+  purpose: FilePurpose;
+  multiple?: boolean;
+  onFiles: (files: File[]) => void;
+}
+
+type Props = FileChoice & Omit<ComponentProps<typeof Button>, 'onPress'>;
+
+export function FileButton({ purpose, multiple, onFiles, ...button }: Props) {
+  const input = useRef<HTMLInputElement>(null);
+  return (
+    <>
+      <Button {...button} onPress={() => input.current?.click()} />
+      <input
+        ref={input}
+        type="file"
+        hidden
+        multiple={multiple}
+        accept={acceptedFor(purpose)}
+        onChange={({ currentTarget }) => {
+          onFiles([...(currentTarget.files ?? [])]);
+          // Otherwise choosing the same file again would be no change.
+          currentTarget.value = '';
+        }}
+      />
+    </>
+  );
+}

@@ -1,0 +1,16 @@
+import { useTranslation } from 'react-i18next';
+
+import { Notice } from '@/components/base/Notice';
+import { isWorthRetrying, type UploadQueue } from '@/domains/files/useUploads';
+
+/** Sums up when several files were refused; each row gives its own reason. */
+export function InvalidFiles({ queue }: { queue: UploadQueue }) {
+  const { t } = useTranslation('files');
+  const refused = queue.uploads.filter(({ error }) => error && !isWorthRetrying(error));
+  if (refused.length < 2) return null;
+  return (
+    <Notice tone="danger" title={t('invalid')}>
+      {refused.map(({ file }) => file.name).join(', ')}
+    </Notice>
+  );
+}
