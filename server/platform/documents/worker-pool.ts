@@ -18,11 +18,12 @@ interface PoolOptions {
   threads: number;
   /** Fewer than `threads`, so that one party's slow files leave a thread for everybody else. */
   threadsPerParty: number;
+  heapMb?: number;
 }
 
 const IDLE_MS = 20_000;
 
-async function startThreads({ filename, threads }: PoolOptions): Promise<Piscina> {
+async function startThreads({ filename, threads, heapMb }: PoolOptions): Promise<Piscina> {
   // sharp's libraries must be loaded by the main thread, or they are unloaded under a worker.
   const [{ Piscina }] = await Promise.all([import('piscina'), import('sharp')]);
   return new Piscina({
@@ -30,6 +31,7 @@ async function startThreads({ filename, threads }: PoolOptions): Promise<Piscina
     minThreads: 0,
     maxThreads: threads,
     idleTimeout: IDLE_MS,
+    resourceLimits: { maxOldGenerationSizeMb: heapMb },
     // The worker is a finished bundle; an inherited loader would load its modules twice.
     execArgv: [],
     // A worker that blocks between orders would not finish closing its files.
