@@ -1,5 +1,9 @@
 import { startOfMinute, type TaskStatus } from '@common/rules/task-status';
+import { type Actor, hasRole } from '@server/platform/context';
 import { sql, type SqlBool } from 'kysely';
+
+import { teachesGroup } from '../groups/scope';
+import { administersSchool } from '../schools/scope';
 
 const instant = (time: number) => sql`${new Date(time).toISOString()}::timestamptz`;
 
@@ -23,3 +27,31 @@ export const resultStatus = (now = Date.now()) => sql<TaskStatus>`(case
 export const resultIsUntouched = sql<SqlBool>`(results.started_at is null and results.attempt = 1
   and results.ticked_off_at is null and results.final_score is null and not results.excused
   and results.teacher_comment = '')`;
+
+export const administersTask = (actor: Actor) => administersSchool(actor, 'tasks.schoolId');
+
+/** A draft may have no groups yet, so it is its author's too. */
+export const teachesTask = (actor: Actor) =>
+  hasRole(actor, 'teacher')
+    ? sql<boolean>`(coalesce(tasks.publish_at is null and tasks.author_id = ${actor.id}, false)
+        or exists (select from task_groups where task_groups.task_id = tasks.id
+          and ${teachesGroup(actor, 'taskGroups.groupId')}))`
+    : sql.lit(false);
+
+/** The student has moved to the actor, in whose journal this result now counts. */
+const inheritsResult = (actor: Actor) => sql<SqlBool>`(
+  results.moved and tasks.school_id = ${actor.schoolId} and exists (
+    select from group_students place join teaching_groups present on present.id = place.group_id
+    where place.user_id = results.user_id and place.subject_id = tasks.subject_id
+      and present.archived_at is null and ${teachesGroup(actor, 'place.groupId')}))`;
+
+export const overseesResult = (actor: Actor) => sql<SqlBool>`(
+  ${teachesGroup(actor, 'results.groupId')} or ${administersTask(actor)}
+  or ${inheritsResult(actor)})`;
+
+export const overseesTask = (actor: Actor) => sql<SqlBool>`(
+  ${teachesTask(actor)} or ${administersTask(actor)}
+  or exists (select from results where results.task_id = tasks.id and ${inheritsResult(actor)}))`;
+
+export const isOwnResult = (actor: Actor) =>
+  sql<SqlBool>`(results.user_id = ${actor.id} and ${taskIsLive()})`;

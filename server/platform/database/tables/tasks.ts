@@ -24,6 +24,8 @@ export interface TaskTables {
     needsHandIn: Generated<boolean>;
     closesAtDeadline: Generated<boolean>;
     keysReleased: Generated<boolean>;
+    /** It has open questions or descriptors, so an auto score is never final. */
+    hasPartsToMark: Generated<boolean>;
     bookId: number | null;
     pageFrom: number | null;
     pageTo: number | null;

@@ -14,6 +14,7 @@ create table tasks (
   needs_hand_in boolean not null default true,
   closes_at_deadline boolean not null default false,
   keys_released boolean not null default false,
+  has_parts_to_mark boolean not null default false,
   book_id integer references books,
   page_from integer,
   page_to integer,

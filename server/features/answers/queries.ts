@@ -1,0 +1,78 @@
+import type { MyTaskQuery } from '@common/contract/answers';
+import type { Context } from '@server/platform/context';
+import { matchesWords, paginate } from '@server/platform/database/fragments';
+import { sql, type SqlBool } from 'kysely';
+
+import { answerJson, resultsWithTasks, standingColumns, workColumns } from '../results/columns';
+import { contentColumns, headingColumns } from '../tasks/columns';
+import { deadlineHasPassed, isOwnResult, overseesResult, resultStatus } from '../tasks/conditions';
+
+const MOST_IN_SUMMARY = 1000;
+
+const ownResults = ({ db, actor }: Context) => resultsWithTasks(db).where(isOwnResult(actor));
+
+/** 0 for what is due, 1 for what is overdue but still accepted, 2 for the rest. */
+const urgency = () => sql<number>`(case ${resultStatus()}
+  when 'completed' then 2 when 'under_review' then 2
+  when 'overdue' then case when tasks.closes_at_deadline then 2 else 1 end
+  else case when ${deadlineHasPassed('results.deadline')} then 2 else 0 end end)`;
+
+const isToDo = () => sql<SqlBool>`${urgency()} < 2`;
+
+const inListOrder = (rows: ReturnType<typeof ownResults>, { language }: Context) =>
+  rows
+    .select(headingColumns(language))
+    .select(standingColumns)
+    .select(urgency().as('urgency'))
+    .orderBy('urgency')
+    .orderBy(sql`case when ${urgency()} = 0 then results.deadline end`)
+    .orderBy('results.deadline', 'desc')
+    .orderBy('tasks.id', 'desc');
+
+export function listOwnTasks(ctx: Context, query: MyTaskQuery) {
+  const { q, status, subjectId } = query;
+  let rows = ownResults(ctx);
+  if (status === 'to_do') rows = rows.where(isToDo());
+  else if (status) rows = rows.where(resultStatus(), '=', status);
+  if (subjectId) rows = rows.where('subjectId', '=', subjectId);
+  if (q) rows = rows.where(matchesWords('tasks.searchText', q));
+  return paginate(rows, query, (page) => inListOrder(page, ctx));
+}
+
+export function listToDoOrMarked(ctx: Context, markedSince: string) {
+  const rows = ownResults(ctx)
+    .where(sql<SqlBool>`(results.marked_at > ${markedSince} or ${isToDo()})`)
+    .limit(MOST_IN_SUMMARY);
+  return inListOrder(rows, ctx).execute();
+}
+
+export function findOwnTask(ctx: Context, taskId: number) {
+  return ownResults(ctx)
+    .select(headingColumns(ctx.language))
+    .select(contentColumns)
+    .select(standingColumns)
+    .select(workColumns)
+    .where('taskId', '=', taskId)
+    .executeTakeFirst();
+}
+
+export function findOwnAnswer(ctx: Context, taskId: number) {
+  return ownResults(ctx)
+    .select(answerJson.as('answer'))
+    .where('taskId', '=', taskId)
+    .executeTakeFirst();
+}
+
+export function findOverseenFile({ db, actor }: Context, fileId: string) {
+  return resultsWithTasks(db)
+    .innerJoin('answerFiles', (join) =>
+      join
+        .onRef('answerFiles.taskId', '=', 'results.taskId')
+        .onRef('answerFiles.userId', '=', 'results.userId'),
+    )
+    .select('fileId')
+    .where('fileId', '=', fileId)
+    .where(overseesResult(actor))
+    .limit(1)
+    .executeTakeFirst();
+}

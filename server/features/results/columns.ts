@@ -1,0 +1,53 @@
+import type { Answer } from '@common/contract/results';
+import { isoInstant } from '@server/platform/database/fragments';
+import type { Database } from '@server/platform/database/tables';
+import { sql } from 'kysely';
+
+import { fileJson } from '../files/file-json';
+
+export const resultsWithTasks = (db: Database) =>
+  db.selectFrom('results').innerJoin('tasks', 'tasks.id', 'results.taskId');
+
+export const standingColumns = [
+  'results.deadline',
+  'results.extended',
+  'results.excused',
+  'results.attempt',
+  'results.startedAt',
+  'results.handedInAt',
+  'results.tickedOffAt',
+  'results.markedAt',
+  'results.autoScore',
+  'results.teacherScore',
+  'results.finalScore',
+  'results.teacherComment',
+] as const;
+
+/** Accepting the auto score would make it the final one. */
+export const canBeAccepted = sql<boolean>`(results.awaits_acceptance and not tasks.has_parts_to_mark
+  and results.handed_in_at is not null and results.auto_score is not null
+  and results.teacher_score is null)`;
+
+/** The answer of the `results` row, or `null` before its first save. */
+export const answerJson = sql<Answer | null>`(
+  select json_build_object(
+    'text', answers.text, 'responses', answers.responses, 'pageMarks', answers.page_marks,
+    'bookState', answers.book_state, 'bookScore', answers.book_score,
+    'revision', answers.revision, 'saveId', answers.save_id,
+    'savedAt', ${isoInstant(sql`answers.saved_at`)},
+    'files', (
+      select coalesce(json_agg(${fileJson} order by answer_files.position), '[]')
+      from answer_files join files on files.id = answer_files.file_id
+      where answer_files.task_id = answers.task_id and answer_files.user_id = answers.user_id
+        and answer_files.position is not null))
+  from answers where answers.task_id = results.task_id and answers.user_id = results.user_id)`;
+
+export const workColumns = [
+  'tasks.questions',
+  'tasks.keysReleased',
+  'tasks.closesAtDeadline',
+  'results.descriptorIds',
+  'results.questionPoints',
+  'results.teacherMarks',
+  answerJson.as('answer'),
+] as const;

@@ -1,0 +1,81 @@
+import type { PageMarks } from '@common/contract/page-marks';
+import type { Answer, OwnResult, Standing } from '@common/contract/results';
+import type { Question } from '@common/contract/tasks';
+import { reviewOf } from '@common/rules/question-checking';
+import { percentOf } from '@common/rules/scores';
+import {
+  type AttemptFacts,
+  canTakeBack,
+  isClosed,
+  isLate,
+  isReturned,
+  statusOf,
+} from '@common/rules/task-status';
+
+type Derived = Pick<Standing, 'status' | 'returned' | 'late' | 'percent'>;
+type StoredStanding = AttemptFacts & Omit<Standing, keyof Derived> & { maxScore: number };
+
+interface StoredWork extends StoredStanding {
+  questions: Question[];
+  keysReleased: boolean;
+  closesAtDeadline: boolean;
+  descriptorIds: string[];
+  questionPoints: Record<string, number>;
+  teacherMarks: PageMarks;
+  answer: Answer | null;
+}
+
+export const NO_ANSWER: Answer = {
+  text: '',
+  responses: {},
+  files: [],
+  pageMarks: [],
+  bookState: {},
+  bookScore: null,
+  revision: 0,
+  saveId: null,
+  savedAt: null,
+};
+
+export function withStanding<Row extends StoredStanding>(row: Row): Row & Derived {
+  const now = Date.now();
+  return {
+    ...row,
+    status: statusOf(row, now),
+    returned: isReturned(row, now),
+    late: isLate(row),
+    percent: percentOf(row.finalScore, row.maxScore),
+  };
+}
+
+// Shown any sooner, it would let a student find the right answers by trial.
+const autoScoreForStudent = (row: StoredStanding) =>
+  row.finalScore === null ? null : row.autoScore;
+
+export function withOwnStanding<Row extends StoredStanding>(row: Row): Row & Derived {
+  return { ...withStanding(row), autoScore: autoScoreForStudent(row) };
+}
+
+export function workForTeacher<Row extends StoredWork>(row: Row): Row & OwnResult {
+  const now = Date.now();
+  const answer = row.answer ?? NO_ANSWER;
+  return {
+    ...withStanding(row),
+    answer,
+    review: reviewOf(row.questions, answer.responses, row.questionPoints),
+    closed: isClosed(row, now),
+    canTakeBack: canTakeBack(row, now),
+  };
+}
+
+export function workForStudent<Row extends StoredWork>(row: Row): Row & OwnResult {
+  const showsKeys = row.keysReleased && (row.handedInAt !== null || isClosed(row, Date.now()));
+  const work = workForTeacher({ ...row, questions: showsKeys ? row.questions : [] });
+  return {
+    ...work,
+    autoScore: autoScoreForStudent(row),
+    review: showsKeys ? work.review : null,
+    questionPoints: showsKeys ? row.questionPoints : {},
+    descriptorIds: row.finalScore === null ? [] : row.descriptorIds,
+  };
+}
