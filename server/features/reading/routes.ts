@@ -1,4 +1,9 @@
 import { readingCalls } from '@common/contract/reading';
 import { defineRoutes } from '@server/platform/http/route';
 
-export const readingRoutes = defineRoutes(readingCalls, {});
+import { changeReading, getReading } from './service';
+
+export const readingRoutes = defineRoutes(readingCalls, {
+  'GET books/{id}/reading': (ctx, { params }) => getReading(ctx, params.id),
+  'PATCH books/{id}/reading': (ctx, { params, body }) => changeReading(ctx, params.id, body),
+});

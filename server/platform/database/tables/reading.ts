@@ -4,7 +4,7 @@ import type { Generated } from 'kysely';
 
 import type { CalendarDay, Instant, Json } from './columns';
 
-interface UsersBook {
+export interface UsersBook {
   userId: number;
   bookId: number;
 }

@@ -1,0 +1,65 @@
+import { pageImageUrl } from '@common/rules/files';
+import { useEventListener, useTimeout } from 'ahooks';
+import { RotateCw } from 'lucide-react';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Button } from '@/components/base/Button';
+import { Loading } from '@/components/base/Loading';
+import { FileImage } from '@/components/business/FileImage';
+import { imageWidthAt } from '@/domains/reading/page-widths';
+import type { ReaderPage } from '@/domains/reading/pages';
+
+import { PAGE_WIDTH, PASSING_MS } from '../layout';
+
+const RETRY_DELAYS_MS = [1000, 3000, 10_000, 30_000];
+
+interface Props {
+  page: ReaderPage;
+  scale: number;
+  isUrgent: boolean;
+  onSettled: () => void;
+}
+
+export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
+  const { t } = useTranslation(['reader', 'common']);
+  const [status, setStatus] = useState<'passing' | 'loading' | 'shown' | 'failed'>(
+    isUrgent ? 'loading' : 'passing',
+  );
+  const [failures, setFailures] = useState(0);
+
+  const load = () => setStatus((old) => (old === 'shown' ? old : 'loading'));
+  useTimeout(load, status === 'passing' ? PASSING_MS : undefined);
+  useTimeout(load, status === 'failed' ? RETRY_DELAYS_MS[failures - 1] : undefined);
+  useEventListener('online', load);
+
+  function settle(outcome: 'shown' | 'failed'): void {
+    setStatus(outcome);
+    setFailures(outcome === 'failed' ? failures + 1 : 0);
+    onSettled();
+  }
+
+  return (
+    <div className="absolute inset-0 flex flex-col items-center gap-3 overflow-hidden bg-surface pt-[20%] text-sm">
+      {status === 'loading' && <Loading />}
+      {status === 'failed' && (
+        <>
+          <p role="alert">{t('pageFailed')}</p>
+          <Button icon={RotateCw} className="pointer-events-auto z-10" onPress={load}>
+            {t('common:retry')}
+          </Button>
+        </>
+      )}
+      {(status === 'loading' || status === 'shown') && (
+        <FileImage
+          alt=""
+          className="absolute inset-0 size-full"
+          fetchPriority={isUrgent ? 'high' : 'auto'}
+          src={pageImageUrl(page.fileId, page.number, imageWidthAt(PAGE_WIDTH * scale))}
+          onLoad={() => settle('shown')}
+          onError={() => settle('failed')}
+        />
+      )}
+    </div>
+  );
+}
