@@ -17,7 +17,6 @@ import { sessionJobs } from './session/jobs';
 import { sessionRoutes } from './session/routes';
 import { statisticsRoutes } from './statistics/routes';
 import { subjectRoutes } from './subjects/routes';
-import { taskJobs } from './tasks/jobs';
 import { taskRoutes } from './tasks/routes';
 import { userRoutes } from './users/routes';
 
@@ -42,4 +41,4 @@ export const routes = [
   userRoutes,
 ].flat();
 
-export const jobs = [bookJobs, fileJobs, sessionJobs, taskJobs].flat();
+export const jobs = [bookJobs, fileJobs, sessionJobs].flat();

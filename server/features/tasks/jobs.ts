@@ -1,3 +1,0 @@
-import type { AnyJob } from '@server/platform/jobs/job';
-
-export const taskJobs: AnyJob[] = [];
