@@ -5,15 +5,20 @@ import { defineConfig } from 'vite';
 import { compression } from 'vite-plugin-compression2';
 
 import { aliases } from './scripts/aliases.ts';
+import { chunkGroups, preloadCore } from './scripts/web-chunks.ts';
 
 export default defineConfig({
   root: 'web',
   cacheDir: '../.cache/vite',
   publicDir: false,
-  resolve: { alias: aliases },
+  resolve: {
+    // HeroUI's class names never clash, so it needs no merger of Tailwind classes.
+    alias: { ...aliases, 'tailwind-variants': 'tailwind-variants/lite' },
+  },
   plugins: [
     react(),
     tailwind(),
+    preloadCore(),
     optimizeLocales.vite({ locales: ['en', 'ru'] }),
     // Browsers ask for brotli only over HTTPS, so a school's own network needs gzip too.
     !process.env.QUICK_BUILD &&
@@ -29,6 +34,7 @@ export default defineConfig({
     assetsInlineLimit: 0,
     license: { fileName: 'assets/licences.txt' },
     modulePreload: { polyfill: false },
+    rolldownOptions: { output: { codeSplitting: { groups: chunkGroups } } },
     reportCompressedSize: false,
     chunkSizeWarningLimit: 2000,
   },

@@ -1,13 +1,11 @@
 // The first script. It holds no React, so that it runs early and starts every request at once.
-import { loadTexts } from '@/i18n/texts';
 import { admit } from '@/router/admit';
 import { startScreen } from '@/router/preload';
-import { likelyRole, storedLanguage } from '@/store/stored';
+import { likelyRole } from '@/store/stored';
 
 // Zod would probe for `eval`, which the content security policy reports as a violation.
 Object.assign(globalThis, { __zod_globalConfig: { jitless: true } });
 
 admit();
 startScreen(new URL(location.href), likelyRole());
-void loadTexts(storedLanguage());
 void import('./render');

@@ -1,13 +1,13 @@
 import { createRoot } from 'react-dom/client';
 import { RouterProvider } from 'react-router-dom';
 
-import { startTexts } from '@/i18n';
+import { showTextsIn } from '@/i18n';
 import { router } from '@/router';
 import { storedLanguage } from '@/store/stored';
 import { followTheme } from '@/store/theme';
 
 followTheme();
-void startTexts(storedLanguage()).then(() => {
+void showTextsIn(storedLanguage()).then(() => {
   createRoot(document.getElementById('root') as HTMLElement).render(
     <RouterProvider router={router} />,
   );

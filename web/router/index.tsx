@@ -6,11 +6,13 @@ import {
 } from 'react-router-dom';
 
 import { loadUser } from '@/domains/session/account';
+import { addTexts } from '@/i18n';
+import { TEXT_PARTS } from '@/i18n/texts';
 import { AuthLayout } from '@/layouts/AuthLayout';
 import { useSession } from '@/store/session';
 import { heldToken } from '@/store/tab-token';
 
-import { loadUserLayout, loadView, startScreen } from './preload';
+import { loadUserLayout, loadView, startScreen, textsOf } from './preload';
 import { Root, RootFailure, RootLoading } from './Root';
 import { ScreenFrame } from './ScreenFrame';
 import { type Screen, SCREEN_NAMES, type ScreenName, SCREENS } from './screens';
@@ -34,7 +36,10 @@ const viewRoute = (name: ScreenName): RouteObject => ({
   loader: startEarly,
   shouldRevalidate: () => false,
   async lazy() {
-    const View = await loadView(name);
+    const [View] = await Promise.all([
+      loadView(name),
+      addTexts(useSession.getState().language, textsOf(name)),
+    ]);
     return { element: <ScreenFrame key={name}>{View && <View />}</ScreenFrame> };
   },
 });
@@ -59,7 +64,13 @@ export const router = createBrowserRouter([
             children: routesWhere(({ layout, access }) => layout === 'auth' && access !== 'public'),
           },
           {
-            lazy: async () => ({ Component: await loadUserLayout() }),
+            async lazy() {
+              const [Component] = await Promise.all([
+                loadUserLayout(),
+                addTexts(useSession.getState().language, TEXT_PARTS),
+              ]);
+              return { Component };
+            },
             children: [
               ...routesWhere(({ layout }) => layout === 'user'),
               { path: '*', Component: ScreenFrame },

@@ -2,6 +2,8 @@ import type { Role } from '@common/rules/roles';
 import type { ComponentType } from 'react';
 
 import { giveHeadStart } from '@/apis/head-start';
+import { loadTexts, TEXT_PARTS } from '@/i18n/texts';
+import { storedLanguage } from '@/store/stored';
 
 import { isOpenTo, matchScreen, type RouteIds, type ScreenName } from './screens';
 
@@ -17,7 +19,9 @@ const preloads = import.meta.glob<Preload>('../views/*/preload.ts', {
 export const loadView = async (name: ScreenName) => views[`../views/${name}/index.tsx`]?.();
 export const loadUserLayout = async () => (await import('@/layouts/UserLayout')).UserLayout;
 
-/** Asks for a screen's code and its first data together. */
+export const textsOf = (name: ScreenName) => (name === 'login' ? (['basic'] as const) : TEXT_PARTS);
+
+/** Asks for a screen's code, its texts and its first data together. */
 export function startScreen({ pathname, searchParams: search }: URL, role: Role | undefined): void {
   const screen = matchScreen(pathname);
   if (!screen) return;
@@ -26,5 +30,9 @@ export function startScreen({ pathname, searchParams: search }: URL, role: Role 
     giveHeadStart(() => preload({ ids: screen.ids, search, role: role ?? 'student' }));
   }
   // The router asks for the same code, and reports a failure.
-  void Promise.allSettled([loadView(screen.name), screen.layout === 'user' && loadUserLayout()]);
+  void Promise.allSettled([
+    loadView(screen.name),
+    loadTexts(storedLanguage(), textsOf(screen.name)),
+    screen.layout === 'user' && loadUserLayout(),
+  ]);
 }

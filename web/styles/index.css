@@ -3,21 +3,14 @@
 @import 'tailwindcss' source('..');
 @import '@fontsource-variable/onest';
 
-/* HeroUI's whole sheet is more than twice the size of the parts in use. */
+/* Only the parts in use. Overlays and the date field bring theirs when they load. */
 @import '@heroui/styles/base' layer(base);
-@import '@heroui/styles/components/button.css' layer(components);
-@import '@heroui/styles/components/calendar.css' layer(components);
-@import '@heroui/styles/components/checkbox.css' layer(components);
-@import '@heroui/styles/components/date-input-group.css' layer(components);
-@import '@heroui/styles/components/date-picker.css' layer(components);
-@import '@heroui/styles/components/drawer.css' layer(components);
-@import '@heroui/styles/components/input-group.css' layer(components);
-@import '@heroui/styles/components/menu-item.css' layer(components);
-@import '@heroui/styles/components/modal.css' layer(components);
-@import '@heroui/styles/components/popover.css' layer(components);
-@import '@heroui/styles/components/radio.css' layer(components);
-@import '@heroui/styles/components/switch.css' layer(components);
-@import '@heroui/styles/components/tooltip.css' layer(components);
+@import '@heroui/styles/components/button.css' layer(components.heroui);
+@import '@heroui/styles/components/checkbox.css' layer(components.heroui);
+@import '@heroui/styles/components/input-group.css' layer(components.heroui);
+@import '@heroui/styles/components/radio.css' layer(components.heroui);
+@import '@heroui/styles/components/switch.css' layer(components.heroui);
+@import '@heroui/styles/components/tooltip.css' layer(components.heroui);
 @import '@heroui/styles/themes/shared/theme.css';
 @import '@heroui/styles/utilities';
 

@@ -1,3 +1,5 @@
+import './style.css';
+
 import { DateField } from '@heroui/react/date-field';
 import { DatePicker } from '@heroui/react/date-picker';
 import {

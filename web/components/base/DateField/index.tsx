@@ -3,7 +3,7 @@ import { lazyPart } from '../lazy-part';
 import type { DateFieldProps } from './Picker';
 
 function Outline(frame: DateFieldProps) {
-  return <Field {...frame}>{() => <div className="date-input-group" />}</Field>;
+  return <Field {...frame}>{() => <div className="input-group" />}</Field>;
 }
 
 const Picker = lazyPart(async () => (await import('./Picker')).Picker, Outline);

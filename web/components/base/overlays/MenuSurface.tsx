@@ -1,3 +1,5 @@
+import './style.css';
+
 import { Menu } from '@heroui/react/menu';
 import { Popover } from '@heroui/react/popover';
 import clsx from 'clsx';

@@ -1,3 +1,5 @@
+import './style.css';
+
 import { Drawer } from '@heroui/react/drawer';
 import { Modal } from '@heroui/react/modal';
 import { Popover } from '@heroui/react/popover';

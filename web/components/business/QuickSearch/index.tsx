@@ -1,3 +1,5 @@
+import '@/components/base/overlays/style.css';
+
 import { Modal } from '@heroui/react/modal';
 import { Command } from 'cmdk';
 import { LoaderCircle, Search, X } from 'lucide-react';
