@@ -1,7 +1,8 @@
 import type { PageMarks } from '@common/contract/page-marks';
-import { lazy, type ReactNode, Suspense, useEffect, useEffectEvent, useRef, useState } from 'react';
+import { type ReactNode, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useStore } from 'zustand';
 
+import { lazyPart } from '@/components/base/lazy-part';
 import type { ReaderPage } from '@/domains/reading/pages';
 
 import { Bar } from './Bar';
@@ -15,7 +16,7 @@ import { type Editing, useMarking } from './useMarking';
 import { useReaderKeys } from './useReaderKeys';
 import { useZooming } from './useZooming';
 
-const SidePanel = lazy(() => import('./SidePanel'));
+const SidePanel = lazyPart(async () => (await import('./SidePanel')).SidePanel);
 
 export type { PanelProps, ReaderPanel } from './SidePanel';
 
@@ -74,13 +75,11 @@ export function Reader(props: Props) {
       />
       <div className="relative flex min-h-0 flex-1">
         {openPanel && (
-          <Suspense>
-            <SidePanel
-              open={openPanel}
-              onOpen={setOpenPanel}
-              {...{ panels, pages, labels, current, port }}
-            />
-          </Suspense>
+          <SidePanel
+            open={openPanel}
+            onOpen={setOpenPanel}
+            {...{ panels, pages, labels, current, port }}
+          />
         )}
         <div className="relative flex min-w-0 flex-1 flex-col bg-default">
           {marking.tool && (

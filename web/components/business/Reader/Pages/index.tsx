@@ -1,11 +1,12 @@
 import type { PageMarks } from '@common/contract/page-marks';
 import { useEventListener, useTimeout } from 'ahooks';
 import clsx from 'clsx';
-import { lazy, Suspense, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
+import { useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { useTranslation } from 'react-i18next';
 import { useStore } from 'zustand';
 
+import { lazyPart } from '@/components/base/lazy-part';
 import { MARGIN } from '@/domains/reading/page-widths';
 import type { ReaderPage } from '@/domains/reading/pages';
 
@@ -17,7 +18,7 @@ import type { Zooming } from '../useZooming';
 import type { PageFacts } from '../Viewer/open-pages';
 import { useZoomGestures } from './useZoomGestures';
 
-const Viewer = lazy(() => import('../Viewer'));
+const Viewer = lazyPart(async () => (await import('../Viewer')).Viewer);
 
 /** The pages next to the first get the link to themselves for this long. */
 const VIEWER_DELAY_MS = 700;
@@ -129,14 +130,12 @@ export function Pages({
       {wantsViewer && (
         // Without the viewer the plain pages go on working, and only selecting text is missing.
         <ErrorBoundary fallback={null}>
-          <Suspense>
-            <Viewer
-              isShown={Boolean(viewer)}
-              onSurface={(id, surface) => setTakeover({ pagesId: id, surface })}
-              pagesId={hasPdf ? pagesId : undefined}
-              {...{ pages, zooming, marking, plainScroller, isInHand, renderSheets }}
-            />
-          </Suspense>
+          <Viewer
+            isShown={Boolean(viewer)}
+            onSurface={(id, surface) => setTakeover({ pagesId: id, surface })}
+            pagesId={hasPdf ? pagesId : undefined}
+            {...{ pages, zooming, marking, plainScroller, isInHand, renderSheets }}
+          />
         </ErrorBoundary>
       )}
     </div>

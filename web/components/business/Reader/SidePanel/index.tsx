@@ -1,9 +1,8 @@
 import { LayoutGrid, type LucideIcon, X } from 'lucide-react';
-import { type ReactNode, Suspense, useState } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
-import { Loading } from '@/components/base/Loading';
 import type { ReaderPage } from '@/domains/reading/pages';
 
 import type { PagePort } from '../page-port';
@@ -34,7 +33,7 @@ interface Props {
   port: PagePort;
 }
 
-export default function SidePanel({ panels, open, onOpen, pages, labels, current, port }: Props) {
+export function SidePanel({ panels, open, onOpen, pages, labels, current, port }: Props) {
   const { t } = useTranslation('reader');
   const [element, setElement] = useState<HTMLElement | null>(null);
 
@@ -83,7 +82,7 @@ export default function SidePanel({ panels, open, onOpen, pages, labels, current
       </div>
       <h2 className="px-4 pt-3 pb-2 font-semibold">{shown.label}</h2>
       <div key={shown.name} className="min-h-0 flex-1 overflow-y-auto">
-        <Suspense fallback={<Loading />}>{shown.render({ current, goTo })}</Suspense>
+        {shown.render({ current, goTo })}
       </div>
     </aside>
   );

@@ -33,6 +33,7 @@ export const VIEWER_CONFIG: PDFViewerConfig = {
 
 export const SCROLLER = '#document-content .bg-bg-app';
 export const PAGE_COLUMN = `${SCROLLER} > div > div`;
+const SELECTION = '[style*="mix-blend-mode"]';
 
 /** Makes the inside of its shadow tree scroll and look like the plain pages. */
 export const VIEWER_STYLE = /* css */ `
@@ -42,8 +43,10 @@ ${SCROLLER} {
   overflow-anchor: none;
   overscroll-behavior: contain;
   scrollbar-width: thin;
-  scrollbar-color: var(--border-strong) transparent;
+  scrollbar-color: auto;
   touch-action: pan-x pan-y;
 }
 ${SCROLLER}:focus-visible { outline: 2px solid var(--focus); outline-offset: -2px }
-${SCROLLER} > div { vertical-align: top }`;
+${SCROLLER} > div { vertical-align: top }
+${PAGE_COLUMN} > div { isolation: isolate }
+${SELECTION} { opacity: 0.35 }`;

@@ -65,14 +65,7 @@ function isPainted(column: Element): boolean {
   return pictures.length > 0 && pictures.every((picture) => picture?.complete);
 }
 
-export default function Viewer({
-  pages,
-  pagesId,
-  plainScroller,
-  isShown,
-  onSurface,
-  ...props
-}: Props) {
+export function Viewer({ pages, pagesId, plainScroller, isShown, onSurface, ...props }: Props) {
   const { t } = useTranslation('reader');
   const [host, setHost] = useState<EmbedPdfContainer>();
   const [registry, setRegistry] = useState<PluginRegistry>();

@@ -1,0 +1,32 @@
+import type { Book } from '@common/contract/books';
+import { labelOfPage } from '@common/rules/printed-pages';
+import clsx from 'clsx';
+
+import type { PanelProps } from '@/components/business/Reader';
+
+import { PanelRow } from '../PanelRow';
+
+const DEEPEST_INDENT = 4;
+
+const reveal = (row: HTMLElement | null) => void row?.scrollIntoView({ block: 'nearest' });
+
+export function ContentsPanel({ book, current, goTo }: PanelProps & { book: Book }) {
+  const open = book.contents.findLastIndex(({ page }) => page <= current + 1);
+  return (
+    <ul className="pb-2">
+      {book.contents.map(({ title, page, depth }, index) => (
+        <PanelRow
+          key={index}
+          ref={index === open ? reveal : undefined}
+          label={labelOfPage(book.pageLabels, page)}
+          isCurrent={index === open}
+          className={clsx('line-clamp-3', depth === 0 && 'font-medium')}
+          style={{ paddingInlineStart: 8 + 12 * Math.min(depth, DEEPEST_INDENT) }}
+          onClick={() => goTo(page - 1)}
+        >
+          {title}
+        </PanelRow>
+      ))}
+    </ul>
+  );
+}
