@@ -4,6 +4,7 @@ import type { Phrase } from '../rules/language';
 import { ROLES } from '../rules/roles';
 import type { Calls } from './call';
 import {
+  flag,
   id,
   idParams,
   listOf,
@@ -91,6 +92,7 @@ const usersQuery = listQuery.extend({
   schoolId: id.optional(),
   classId: id.optional(),
   role: role.optional(),
+  mine: flag.default(false).describe("Only one's own students, even as an administrator."),
   status: z
     .enum(['unused', 'blocked', 'archived'])
     .optional()

@@ -1,34 +1,33 @@
-import type { Platform } from '@server/platform/context';
+import type { Context } from '@server/platform/context';
+import { FileProblem } from '@server/platform/documents/problem';
+import { createWorkerPool } from '@server/platform/documents/worker-pool';
 import { workerFile } from '@server/platform/package-files';
-import { Piscina } from 'piscina';
 
-import type { Outcome, Reading } from './reading/class-list.worker';
+import type { Reading } from './reading/class-list.worker';
 import type { ClassList } from './reading/entries';
 import { refuse } from './refusals';
 
-const PATIENCE_MS = 60_000;
+const PATIENCE_SECONDS = 60;
 
-let pool: Piscina<Reading, Outcome> | undefined;
+// Memory is capped, since one cell in a sheet's far corner stands for billions.
+const inWorker = createWorkerPool({
+  filename: workerFile('class-list'),
+  threads: 1,
+  threadsPerParty: 1,
+  heapMb: 256,
+});
 
-/** In a thread with capped memory: one cell in a sheet's far corner stands for billions. */
 export async function readFile(
-  { settings: { limits } }: Platform,
+  { actor, settings: { limits } }: Context,
   bytes: Buffer,
 ): Promise<ClassList> {
-  pool ??= new Piscina({
-    filename: workerFile('class-list'),
-    minThreads: 0,
-    maxThreads: 1,
-    idleTimeout: 10_000,
-    resourceLimits: { maxOldGenerationSizeMb: 256 },
-  });
-  const outcome = await pool
-    .run({ bytes, limits }, { signal: AbortSignal.timeout(PATIENCE_MS) })
-    .catch((error: NodeJS.ErrnoException) => {
-      const gaveUp = error.name === 'AbortError' || error.code === 'ERR_WORKER_OUT_OF_MEMORY';
-      throw refuse(gaveUp ? 'list_too_heavy' : 'list_unreadable');
-    });
-  if ('entries' in outcome) return outcome;
-  const { code, ...values } = outcome;
+  const order = { operation: 'read', input: [bytes, limits] };
+  const reading = (await inWorker(String(actor.id), order, PATIENCE_SECONDS).catch(
+    (error: unknown) => {
+      throw error instanceof FileProblem ? refuse('list_too_heavy') : error;
+    },
+  )) as Reading;
+  if ('entries' in reading) return reading;
+  const { code, ...values } = reading;
   throw refuse(code, { values: { ...values, limit: limits.classListRows } });
 }

@@ -14,6 +14,7 @@ import { defineRefusals } from '@server/platform/refusal';
 import { lockClass } from '../schools/classes';
 import { takeSchoolTurn } from '../schools/service';
 import { refuseSubject, searchSubjects } from '../subjects/service';
+import { applyMembershipChange } from '../tasks/membership';
 import * as queries from './queries';
 
 const refuse = defineRefusals({
@@ -89,6 +90,8 @@ async function setPeople(ctx: Context, id: number, { teacherIds, studentIds }: G
   if (group.archived && (teacherIds || studentIds)) throw refuse('group_archived');
   if (teacherIds) await setTeachers(ctx, group, teacherIds);
   if (studentIds) await setStudents(ctx, group, studentIds);
+  const classmateIds = group.classStudents.map((student) => student.id);
+  await applyMembershipChange(ctx, classmateIds);
   return getGroup(ctx, id);
 }
 

@@ -1,5 +1,6 @@
 import type { NextYear, QuartersBody, School } from '@common/contract/schools';
 import { dayIn, schoolYearOf } from '@common/rules/school-year';
+import { yearName } from '@common/rules/year-name';
 import { type Context, inTransaction } from '@server/platform/context';
 
 import { signOutEverywhere } from '../session/service';
@@ -9,7 +10,7 @@ import { refuseSchool } from './refusals';
 import { getSchool, lockSchool, managedSchool, quartersOf } from './service';
 import { archiveLeavers, carryOver, finishYear } from './year-queries';
 
-const yearsOf = (schoolYear: number) => ({ years: `${schoolYear}–${schoolYear + 1}` });
+const yearsOf = (schoolYear: number) => ({ years: yearName(schoolYear) });
 
 export async function getQuarters(ctx: Context, schoolId: number, year?: number) {
   const { db, actor } = ctx;

@@ -37,8 +37,8 @@ const isUnused = sql<SqlBool>`(last_sign_in_at is null and must_change_password 
 const studiesIn = (classId: number) => sql<SqlBool>`id in
   (select user_id from class_members where class_id = ${classId} and left_at is null)`;
 
-function seenBy(actor: Actor) {
-  if (hasRole(actor, 'admin')) return administersSchool(actor, 'schoolId');
+function seenBy(actor: Actor, onlyAsTeacher = false) {
+  if (hasRole(actor, 'admin') && !onlyAsTeacher) return administersSchool(actor, 'schoolId');
   return sql<SqlBool>`id in (
     select s.user_id from group_students s
     join teaching_groups g on g.id = s.group_id and g.archived_at is null
@@ -48,7 +48,7 @@ function seenBy(actor: Actor) {
 export function findUsers(db: Database, actor: Actor, query: UsersQuery) {
   let users = db
     .selectFrom('users')
-    .where(seenBy(actor))
+    .where(seenBy(actor, query.mine))
     .where('archivedAt', query.status === 'archived' ? 'is not' : 'is', null);
   if (query.status === 'blocked') users = users.where('blockedAt', 'is not', null);
   if (query.status === 'unused') users = users.where(isUnused);

@@ -1,6 +1,7 @@
 export type FaultCode =
   | 'list_wrong_type'
   | 'list_old_format'
+  | 'list_unreadable'
   | 'list_quote_open'
   | 'list_no_headers'
   | 'list_column_twice'
