@@ -98,6 +98,7 @@ export async function addSchool(app: TestApp, name = 'Мектеп') {
   const other = await addClass('Ә');
   return {
     ...main,
+    schoolYear,
     schoolId,
     subjectId,
     classmate: await addStudent(main.classId),
