@@ -1,7 +1,7 @@
 import * as z from 'zod';
 
 import type { Calls } from './call';
-import { flag, id, optionalText } from './fields';
+import { flag, id } from './fields';
 
 /** What to do with a row: make a new account, leave the row out, or use the account of this id. */
 export type Answer = 'new' | 'skip' | number;
@@ -21,7 +21,7 @@ const answers = z
 const importQuery = z.object({
   schoolId: id.optional().describe("By default the caller's school."),
   dryRun: flag.default(false),
-  className: optionalText(30).describe('The class of students for whom the list names none.'),
+  classId: id.optional().describe('The class of students for whom the list names none.'),
   answers,
   doubtful: z
     .enum(['new', 'match'])

@@ -130,7 +130,11 @@ export type SchoolClass = z.output<typeof schoolClass>;
 const quarters = z.array(z.object({ number: z.int(), startsOn: z.string(), endsOn: z.string() }));
 const yearQuarters = z.object({ schoolYear: z.int(), quarters });
 
-const schoolDetails = school.extend({ classes: z.array(schoolClass), quarters });
+const schoolDetails = school.extend({
+  classes: z.array(schoolClass),
+  quarters,
+  yearIsOver: z.boolean().describe('Its fourth quarter has ended, so the next year can begin.'),
+});
 export type SchoolDetails = z.output<typeof schoolDetails>;
 
 const schoolsQuery = listQuery.extend({ archived: flag.default(false) });

@@ -151,11 +151,11 @@ describe('a list of students', () => {
   });
 
   test('gives an address to an account that has none, and never replaces one', async () => {
-    const { rows } = await bring('ФИО\nКим Анна', 'className=5a');
-    expect(statuses(await bring('ФИО,Класс,Email\nКим Анна,5А,anna@example.org'))).toEqual([
+    const { rows } = await bring('ФИО\nКим Анна', `classId=${school.classId}`);
+    expect(statuses(await bring('ФИО,Класс,Email\nКим Анна,7А,anna@example.org'))).toEqual([
       'changed',
     ]);
-    expect(statuses(await bring('ФИО,Класс,Email\nКим Анна,5А,other@example.org'))).toEqual([
+    expect(statuses(await bring('ФИО,Класс,Email\nКим Анна,7А,other@example.org'))).toEqual([
       'same',
     ]);
     expect((await school.admin.get(`users/${rows[0]?.userId}`)).email).toBe('anna@example.org');

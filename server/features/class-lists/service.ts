@@ -3,6 +3,7 @@ import { type Language, say } from '@common/rules/language';
 import { fullName } from '@common/rules/names';
 import { type Context, inTransaction } from '@server/platform/context';
 
+import { managedClass } from '../schools/classes';
 import { refuseSchool } from '../schools/refusals';
 import { lockSchool, managedSchool } from '../schools/service';
 import { searchSubjects } from '../subjects/service';
@@ -36,6 +37,13 @@ function problemsOf({ steps }: Plan, language: Language): ImportResult['problems
   );
 }
 
+async function defaultClassName(ctx: Context, schoolId: number, classId: number | undefined) {
+  if (!classId) return '';
+  const found = await managedClass(ctx, classId);
+  if (found.schoolId !== schoolId) throw refuseSchool('class_not_found', { field: 'classId' });
+  return found.name;
+}
+
 export async function importClassList(
   ctx: Context,
   query: ImportQuery,
@@ -48,7 +56,7 @@ export async function importClassList(
   const people = peopleOf(
     entries,
     await searchSubjects(ctx),
-    query.className,
+    await defaultClassName(ctx, schoolId, query.classId),
     ctx.settings.limits.classListRows,
   );
 

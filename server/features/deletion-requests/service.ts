@@ -101,8 +101,7 @@ export async function closeRequest(ctx: Context, id: number) {
 export async function grantRequest(ctx: Context, id: number, userId: number): Promise<void> {
   await inTransaction(ctx, async (ctx) => {
     const request = await closeRequest(ctx, id);
-    if (request.userId && request.userId !== userId)
-      throw refuseUser('user_not_found', { field: 'userId' });
+    if (request.userId !== userId) throw refuseUser('user_not_found', { field: 'userId' });
     await queries.deleteMentions(ctx.db, await eraseUser(ctx, userId));
   });
   await removeAbandonedFiles(ctx);

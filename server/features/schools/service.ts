@@ -50,10 +50,12 @@ export async function quartersOf(
 
 export async function getSchool(ctx: Context, id: number): Promise<SchoolDetails> {
   const school = await managedSchool(ctx, id);
+  const quarters = await quartersOf(ctx, id, school.schoolYear);
   return {
     ...school,
     classes: await findClassesOf(ctx.db, id),
-    quarters: await quartersOf(ctx, id, school.schoolYear),
+    quarters,
+    yearIsOver: quarters.every(({ endsOn }) => endsOn < dayIn(school.timeZone)),
   };
 }
 

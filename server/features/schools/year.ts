@@ -1,10 +1,10 @@
-import type { NextYear, QuartersBody, School } from '@common/contract/schools';
-import { dayIn, schoolYearOf } from '@common/rules/school-year';
+import type { NextYear, QuartersBody } from '@common/contract/schools';
+import { schoolYearOf } from '@common/rules/school-year';
 import { yearName } from '@common/rules/year-name';
 import { type Context, inTransaction } from '@server/platform/context';
 
 import { signOutEverywhere } from '../session/service';
-import { archiveClasses, findClassesOf, insertClasses } from './class-queries';
+import { archiveClasses, insertClasses } from './class-queries';
 import { findSchool, saveQuarters, updateSchool } from './queries';
 import { refuseSchool } from './refusals';
 import { getSchool, lockSchool, managedSchool, quartersOf } from './service';
@@ -36,13 +36,6 @@ export async function setQuarters(ctx: Context, schoolId: number, body: Quarters
   return { schoolYear, quarters };
 }
 
-/** The step cannot be undone, so it is not open while lessons are still going on. */
-async function ensureYearIsOver(ctx: Context, school: School): Promise<void> {
-  const quarters = await quartersOf(ctx, school.id, school.schoolYear);
-  const today = dayIn(school.timeZone);
-  if (quarters.some(({ endsOn }) => today <= endsOn)) throw refuseSchool('year_not_over');
-}
-
 /** The past year's classes and groups are archived as they stand, with their tasks and marks. */
 export function beginNextYear(
   ctx: Context,
@@ -51,17 +44,19 @@ export function beginNextYear(
 ) {
   return inTransaction(ctx, async (ctx) => {
     const { db } = ctx;
-    const school = await lockSchool(ctx, schoolId);
-    if (schoolYear === school.schoolYear) return getSchool(ctx, schoolId);
+    await lockSchool(ctx, schoolId);
+    const school = await getSchool(ctx, schoolId);
+    if (schoolYear === school.schoolYear) return school;
     if (schoolYear !== school.schoolYear + 1) {
       throw refuseSchool('not_next_year', {
         field: 'schoolYear',
         values: yearsOf(school.schoolYear + 1),
       });
     }
-    await ensureYearIsOver(ctx, school);
+    // The step cannot be undone, so it is not open while lessons are still going on.
+    if (!school.yearIsOver) throw refuseSchool('year_not_over');
 
-    const past = await findClassesOf(db, schoolId);
+    const past = school.classes;
     const rising = past.filter(({ grade }) => grade < finalGrade);
     if (rising.length === 0) throw refuseSchool('last_class');
     const pastIds = past.map(({ id }) => id);

@@ -1,20 +1,14 @@
 import type { InputOf } from '@common/contract/api';
 
 import { call } from '@/apis/client';
+import { everyPage } from '@/apis/every-page';
 
 const perPage = 200;
 
 export const listSchools = (query?: InputOf<'GET schools'>['query']) =>
   call('GET schools', { query: { perPage, ...query } });
 
-/** A region has more schools than one page holds. */
-export async function listEverySchool() {
-  const { items, total } = await listSchools();
-  const laterPages = Array.from({ length: Math.ceil(total / perPage) - 1 }, (_, index) =>
-    listSchools({ page: index + 2 }),
-  );
-  return items.concat(...(await Promise.all(laterPages)).map((page) => page.items));
-}
+export const listEverySchool = () => everyPage(listSchools);
 
 export const getSchool = (id: number) => call('GET schools/{id}', { params: { id } });
 

@@ -12,6 +12,3 @@ export const changeUser = (id: number, body: InputOf<'PATCH users/{id}'>['body']
   call('PATCH users/{id}', { params: { id }, body });
 
 export const resetPassword = (id: number) => call('POST users/{id}/password', { params: { id } });
-
-export const issueSlips = (body: InputOf<'POST password-slips'>['body']) =>
-  call('POST password-slips', { body });

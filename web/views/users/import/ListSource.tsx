@@ -1,0 +1,87 @@
+import { FILE_PROBLEMS } from '@common/rules/file-problems';
+import { say } from '@common/rules/language';
+import { MEGABYTE } from '@common/rules/limits';
+import { FileSpreadsheet } from 'lucide-react';
+import { useRef } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Button } from '@/components/base/Button';
+import { Card } from '@/components/base/Card';
+import { TextArea } from '@/components/base/TextArea';
+import { useLanguage, useMe } from '@/store/session';
+import { toast } from '@/store/toasts';
+
+interface Props {
+  pasted: string;
+  onPaste: (text: string) => void;
+  onFile: (file: File) => void;
+}
+
+function Sample({ caption, text }: { caption: string; text: string }) {
+  const [headers = [], cells = []] = text.split('\n').map((row) => row.split(';'));
+  return (
+    <table className="w-full text-caption">
+      <caption className="mb-2 text-start text-sm">{caption}</caption>
+      <tbody className="*:*:border *:*:px-2 *:*:py-1 *:*:text-start">
+        <tr className="bg-surface-secondary">
+          {headers.map((header) => (
+            <th key={header}>{header}</th>
+          ))}
+        </tr>
+        <tr>
+          {cells.map((cell) => (
+            <td key={cell}>{cell}</td>
+          ))}
+        </tr>
+      </tbody>
+    </table>
+  );
+}
+
+export function ListSource({ pasted, onPaste, onFile }: Props) {
+  const { t } = useTranslation('admin');
+  const language = useLanguage();
+  const limit = useMe().limits.classListMb;
+  const picker = useRef<HTMLInputElement>(null);
+
+  function offer(file: File | undefined) {
+    if (file && file.size > limit * MEGABYTE)
+      toast.error(say(FILE_PROBLEMS.tooLarge, language, { limit }));
+    else if (file) onFile(file);
+  }
+
+  return (
+    <div className="grid items-start gap-4 wide:grid-cols-2">
+      <Card>
+        <input
+          ref={picker}
+          type="file"
+          hidden
+          accept=".xlsx,.xls,.csv,.tsv,.txt"
+          onChange={({ target }) => offer(target.files?.[0])}
+        />
+        <Button
+          variant="primary"
+          icon={FileSpreadsheet}
+          className="self-start"
+          onPress={() => picker.current?.click()}
+        >
+          {t('import.file')}
+        </Button>
+        <TextArea label={t('import.paste')} rows={6} value={pasted} onChange={onPaste} />
+        {/* The mark tells the server that the text is UTF-8, however short it is. */}
+        <Button
+          className="self-start"
+          isDisabled={!pasted.trim()}
+          onPress={() => offer(new File(['\ufeff', pasted], 'list.txt'))}
+        >
+          {t('import.check')}
+        </Button>
+      </Card>
+      <Card>
+        <Sample caption={t('import.students')} text={t('import.studentSample')} />
+        <Sample caption={t('import.teachers')} text={t('import.teacherSample')} />
+      </Card>
+    </div>
+  );
+}

@@ -1,0 +1,29 @@
+import { useTranslation } from 'react-i18next';
+
+import { Facts } from '@/components/base/Facts';
+import { getUser } from '@/domains/users/calls';
+import { useFetch } from '@/hooks/useFetch';
+import { useFormat } from '@/hooks/useFormat';
+
+export function SignInFacts({ userId }: { userId: number }) {
+  const { t } = useTranslation('admin');
+  const format = useFormat();
+  const { data: user } = useFetch(getUser, [userId]);
+  if (!user) return null;
+  const { lastSignInAt, lastPasswordReset: reset } = user;
+  return (
+    <Facts
+      className="text-caption"
+      items={[
+        {
+          label: t('users.lastSignIn'),
+          value: lastSignInAt ? format.dateTime(lastSignInAt) : t('users.unused'),
+        },
+        {
+          label: t('users.lastReset'),
+          value: reset && [format.dateTime(reset.at), reset.by].filter(Boolean).join(' · '),
+        },
+      ]}
+    />
+  );
+}
