@@ -19,11 +19,12 @@ const resource = resourceSummary.extend({
 });
 export type Resource = z.output<typeof resource>;
 
-export const newResource = entryFields.extend({
-  fileId,
+export const resourceFields = entryFields.extend({
   userIds: z.array(id).max(2000).optional().describe('When empty, the whole school may open it.'),
   bookIds: z.array(id).max(100).optional(),
 });
+
+const newResource = resourceFields.extend({ fileId });
 export type NewResource = z.output<typeof newResource>;
 
 const resourceQuery = entryQuery.extend({ type: resourceType.optional() });

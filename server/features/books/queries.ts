@@ -65,6 +65,8 @@ export function findBook(ctx: Context, id: number) {
 }
 
 export function findBookInFull(ctx: Context, id: number) {
+  const overruledLabels = sql<string[] | null>`
+    case when first_printed_page is not null then files.page_labels end`;
   const resources = sql<ResourceSummary[]>`to_json(array(
     select ${resourceJson(ctx.language)} from book_resources join resources on id = resource_id
     where book_id = books.id and ${resourceIsOpenTo(ctx.actor)}
@@ -74,7 +76,7 @@ export function findBookInFull(ctx: Context, id: number) {
     .select([bookJson(ctx).as('summary'), resources.as('resources')])
     .select(entryDetails(ctx.actor, 'books'))
     .select(['price', 'books.pageLabels', 'firstPrintedPage', 'textState'])
-    .select(['pageSizes', 'contents', 'startPages'])
+    .select(['pageSizes', 'contents', 'startPages', overruledLabels.as('overruledLabels')])
     .where('books.id', '=', id)
     .executeTakeFirst();
 }

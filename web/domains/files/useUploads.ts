@@ -19,8 +19,8 @@ export interface Upload {
   progress?: number;
   error?: CallError;
   uploaded?: UploadedFile;
-  /** Settles when this attempt ends. */
-  outcome: Promise<UploadedFile>;
+  /** Resolves when this attempt ends; to nothing if it failed. */
+  outcome: Promise<UploadedFile | undefined>;
   attempt: AbortController;
 }
 
@@ -75,8 +75,8 @@ export function useUploads(options: Options) {
   function start(key: string, file: File): Upload {
     const attempt = new AbortController();
     const turn = line.current.last;
-    const outcome = send(file, attempt, turn);
-    const ended = outcome.then(
+    const sent = send(file, attempt, turn);
+    const ended = sent.then(
       (uploaded) => {
         const { onUploaded } = listeners.current;
         if (!onUploaded) return update(attempt, { uploaded });
@@ -87,7 +87,7 @@ export function useUploads(options: Options) {
     );
     countInLine(1);
     line.current.last = ended.finally(() => countInLine(-1)).then(() => turn);
-    return { key, file, outcome, attempt };
+    return { key, file, attempt, outcome: sent.catch(() => undefined) };
   }
 
   useUnmount(() => uploads.forEach(abandon));

@@ -24,7 +24,7 @@ function pauseOthers(playing: HTMLMediaElement): void {
 
 /** Plays audio and video in place; any other file shows nothing. */
 export function MediaPlayer({ file, label = file.name, posterId, inList }: Props) {
-  const { t } = useTranslation('files');
+  const { t } = useTranslation(['files', 'common']);
   const [failedId, setFailedId] = useState<string>();
   const { kind } = file;
   if (kind !== 'audio' && kind !== 'video') return null;
@@ -33,7 +33,7 @@ export function MediaPlayer({ file, label = file.name, posterId, inList }: Props
       <Notice tone="warning">
         {t('cannotPlay')}{' '}
         <FileLink file={file} className="text-action">
-          {t('download')}
+          {t('common:download')}
         </FileLink>
       </Notice>
     );

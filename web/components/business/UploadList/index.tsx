@@ -1,7 +1,7 @@
 import type { UploadQueue } from '@/domains/files/useUploads';
 
-import { InvalidFiles } from './InvalidFiles';
-import { UploadRow } from './UploadRow';
+import { InvalidFiles } from '../InvalidFiles';
+import { UploadRow } from '../UploadRow';
 
 export function UploadList({ queue }: { queue: UploadQueue }) {
   if (queue.uploads.length === 0) return null;

@@ -1,0 +1,39 @@
+import type { BookSummary } from '@common/contract/books';
+import { MousePointerClick } from 'lucide-react';
+import { useTranslation } from 'react-i18next';
+import { Link } from 'react-router-dom';
+
+import { BookCover } from '@/components/business/BookCover';
+import { useEntryWords } from '@/domains/books/useEntryWords';
+import { paths } from '@/router/paths';
+
+import styles from './style.module.scss';
+
+export function Shelf({ books }: { books: BookSummary[] }) {
+  const { t } = useTranslation('library');
+  const words = useEntryWords();
+  return (
+    <ul className={styles.shelf}>
+      {books.map((book) => (
+        <li key={book.id}>
+          <Link to={paths.book(book.id)} className={styles.card}>
+            <span className={styles.caption}>
+              <span className="line-clamp-2 leading-5 font-semibold" title={book.title}>{book.title}</span>
+              <span className="truncate text-caption text-muted">{book.authors}</span>
+              <span className="mt-auto truncate pt-1 text-xs font-medium text-link">{words.placeOf(book)}</span>
+            </span>
+            <span className={styles.stand}>
+              <BookCover book={book} className={styles.book} />
+              {book.format === 'interactive' && (
+                <span className={styles.badge}>
+                  <MousePointerClick size={13} />
+                  {t('interactive')}
+                </span>
+              )}
+            </span>
+          </Link>
+        </li>
+      ))}
+    </ul>
+  );
+}
