@@ -39,7 +39,10 @@ export const book = bookSummary.extend({
   pageSizes,
   pageLabels: z.array(z.string()).describe('The printed number of each file page.'),
   firstPrintedPage: z.int().nullable(),
-  overruledLabels: z.array(z.string()).nullable().describe('The file’s own labels, while `firstPrintedPage` replaces them.'),
+  overruledLabels: z
+    .array(z.string())
+    .nullable()
+    .describe('The file’s own labels, while `firstPrintedPage` replaces them.'),
   contents: z.array(contentsEntry),
   startPages: z.array(startPage),
   indexed: z.boolean().describe('Whether the reading of its text has finished.'),

@@ -4,7 +4,8 @@ export const INDEX_PAGE = 'index.html';
 /** Russian Windows writes names in CP866, and macOS writes UTF-8 without saying so. */
 export function decodeEntryName(bytes: Uint8Array): string {
   const asUnicode = new TextDecoder().decode(bytes);
-  const isUnicode = !/[\uFFFD\p{Co}\u0800-\u1DFF]/u.test(asUnicode);
+  // Three CP866 letters, such as `рак`, can pass for one character of a distant script.
+  const isUnicode = !/[\u0800-\u1DFF\u2800-\uFDFF\uFFFD\u{20000}-\u{10FFFF}]/u.test(asUnicode);
   return isUnicode ? asUnicode : new TextDecoder('ibm866').decode(bytes);
 }
 

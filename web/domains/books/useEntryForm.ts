@@ -47,4 +47,6 @@ export function useEntryForm<Values extends EntryValues, Checked>({
   return { ...form, entryFields };
 }
 
-export type EntryForm<Values extends EntryValues> = ReturnType<typeof useEntryForm<Values, unknown>>;
+export type EntryForm<Values extends EntryValues> = ReturnType<
+  typeof useEntryForm<Values, unknown>
+>;

@@ -28,7 +28,13 @@ export function BookDraft({ queue, upload, onAdded }: Props) {
     save: async (fields) => onAdded(await createBook(fields)),
   });
   return (
-    <UploadCard purpose="book" queue={queue} upload={upload} form={form} submitLabel={t('upload.add')}>
+    <UploadCard
+      purpose="book"
+      queue={queue}
+      upload={upload}
+      form={form}
+      submitLabel={t('upload.add')}
+    >
       <BookFields form={form} file={upload.uploaded} />
     </UploadCard>
   );

@@ -23,15 +23,26 @@ export default function BookUpload() {
   const { uploads } = queue;
 
   const [onlyBook] = added;
-  if (onlyBook && added.length === 1 && uploads.length === 0) return <Navigate to={paths.book(onlyBook.id)} />;
+  if (onlyBook && added.length === 1 && uploads.length === 0)
+    return <Navigate to={paths.book(onlyBook.id)} />;
 
   const healthy = uploads.filter(({ error }) => !error).length;
-  const addAll = () => list.current?.querySelectorAll('form').forEach((form) => form.requestSubmit());
+  const addAll = () =>
+    list.current?.querySelectorAll('form').forEach((form) => form.requestSubmit());
 
   return (
     <div ref={list} className="flex max-w-4xl flex-col gap-6">
-      <PageHeading title={t('upload.title')} description={t('upload.description')} back={paths.library()} />
-      <FileDrop purpose="book" multiple large={uploads.length + added.length === 0} onFiles={queue.add} />
+      <PageHeading
+        title={t('upload.title')}
+        description={t('upload.description')}
+        back={paths.library()}
+      />
+      <FileDrop
+        purpose="book"
+        multiple
+        large={uploads.length + added.length === 0}
+        onFiles={queue.add}
+      />
       <InvalidFiles queue={queue} />
       <ul aria-live="polite" className="grid grid-cols-1 gap-3 empty:hidden sm:grid-cols-2">
         {added.map((book) => (

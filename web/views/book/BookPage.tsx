@@ -37,7 +37,10 @@ export function BookPage({ book, onChange }: { book: Book; onChange: (book: Book
     ...words.factsOf(book),
     { label: t('fields.pageCount'), value: book.pageCount > 0 && format.number(book.pageCount) },
     { label: t('fields.price'), value: book.price !== null && format.money(book.price) },
-    { label: t('fields.school'), value: allSchools && (book.school?.name ?? t('fields.allSchools')) },
+    {
+      label: t('fields.school'),
+      value: allSchools && (book.school?.name ?? t('fields.allSchools')),
+    },
   ];
 
   return (
@@ -46,7 +49,9 @@ export function BookPage({ book, onChange }: { book: Book; onChange: (book: Book
         title={book.title}
         description={book.authors}
         back={paths.library()}
-        actions={book.canEdit && role !== 'student' && <OwnerActions book={book} onChange={onChange} />}
+        actions={
+          book.canEdit && role !== 'student' && <OwnerActions book={book} onChange={onChange} />
+        }
       />
       {book.archived && (
         <Notice tone="warning" title={t('archived')}>

@@ -28,14 +28,21 @@ export function Contents({ book: { id, contents, pageLabels } }: { book: Book })
             >
               <span className={clsx('min-w-0', depth === 0 && 'font-medium')}>{title}</span>
               <span className="min-w-4 flex-1 translate-y-1 border-b border-dotted" />{' '}
-              <span className="shrink-0 text-muted tabular-nums">{labelOfPage(pageLabels, page)}</span>
+              <span className="shrink-0 text-muted tabular-nums">
+                {labelOfPage(pageLabels, page)}
+              </span>
             </Link>
           </li>
         ))}
       </ol>
       {contents.length > SHOWN_AT_FIRST && (
         <div className="border-t border-separator p-1">
-          <Button variant="ghost" fullWidth icon={isWhole ? ChevronUp : ChevronDown} onPress={() => setIsWhole(!isWhole)}>
+          <Button
+            variant="ghost"
+            fullWidth
+            icon={isWhole ? ChevronUp : ChevronDown}
+            onPress={() => setIsWhole(!isWhole)}
+          >
             {t(isWhole ? 'book.lessContents' : 'book.allContents')}
           </Button>
         </div>

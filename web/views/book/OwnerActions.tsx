@@ -48,7 +48,8 @@ export function OwnerActions({ book, onChange }: Props) {
       message: t('book.archiveEffect'),
       confirmLabel: t('book.archive'),
     };
-    if (book.archived || (await confirm(question))) await change.run(book.id, { archived: !book.archived });
+    if (book.archived || (await confirm(question)))
+      await change.run(book.id, { archived: !book.archived });
   }
 
   return (
@@ -56,10 +57,16 @@ export function OwnerActions({ book, onChange }: Props) {
       <Button icon={Pencil} onPress={() => setIsEditing(true)}>
         {t('common:edit')}
       </Button>
-      <Button icon={book.archived ? ArchiveRestore : Archive} isPending={change.pending} onPress={toggleArchive}>
+      <Button
+        icon={book.archived ? ArchiveRestore : Archive}
+        isPending={change.pending}
+        onPress={toggleArchive}
+      >
         {t(book.archived ? 'book.restore' : 'book.archive')}
       </Button>
-      {isEditing && <EditDialog book={book} onChange={onChange} onClose={() => setIsEditing(false)} />}
+      {isEditing && (
+        <EditDialog book={book} onChange={onChange} onClose={() => setIsEditing(false)} />
+      )}
     </>
   );
 }

@@ -35,7 +35,9 @@ export function Resources({ book }: { book: Book }) {
             <Link to={paths.resource(id)} className="group flex min-h-control items-center gap-3">
               <FileIcon kind={file.kind} pictureId={coverId} />
               <span className="min-w-0">
-                <span className="block font-medium group-hover:text-link group-hover:underline">{title}</span>
+                <span className="block font-medium group-hover:text-link group-hover:underline">
+                  {title}
+                </span>
                 <span className="block text-caption text-muted">
                   {t(`resources:types.${type}`)} · {format.size(file.size)}
                 </span>

@@ -27,7 +27,10 @@ export function ContinueReading() {
                 {book.lastRead && book.format === 'pdf' ? (
                   <>
                     <span className="text-caption text-muted">{t('page', book.lastRead)}</span>
-                    <ProgressBar label={t('progress')} value={book.lastRead.page / book.pageCount} />
+                    <ProgressBar
+                      label={t('progress')}
+                      value={book.lastRead.page / book.pageCount}
+                    />
                   </>
                 ) : undefined}
               </BookLine>

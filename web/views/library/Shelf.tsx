@@ -18,9 +18,13 @@ export function Shelf({ books }: { books: BookSummary[] }) {
         <li key={book.id}>
           <Link to={paths.book(book.id)} className={styles.card}>
             <span className={styles.caption}>
-              <span className="line-clamp-2 leading-5 font-semibold" title={book.title}>{book.title}</span>
+              <span className="line-clamp-2 leading-5 font-semibold" title={book.title}>
+                {book.title}
+              </span>
               <span className="truncate text-caption text-muted">{book.authors}</span>
-              <span className="mt-auto truncate pt-1 text-xs font-medium text-link">{words.placeOf(book)}</span>
+              <span className="mt-auto truncate pt-1 text-xs font-medium text-link">
+                {words.placeOf(book)}
+              </span>
             </span>
             <span className={styles.stand}>
               <BookCover book={book} className={styles.book} />

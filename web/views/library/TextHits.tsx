@@ -4,9 +4,9 @@ import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router-dom';
 
 import { Fetched } from '@/components/base/Fetched';
-import { MarkedText } from '@/components/base/MarkedText';
 import { Pager } from '@/components/base/Pager';
 import { BookLine } from '@/components/business/BookLine';
+import { FoundText } from '@/components/business/FoundText';
 import { searchLibrary } from '@/domains/books/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { paths } from '@/router/paths';
@@ -20,7 +20,10 @@ function HitsInBook({ book, hits, q }: BookHits & { q: string }) {
   const { t } = useTranslation('library');
   return (
     <li className="framed grid grid-cols-1 overflow-clip md:grid-cols-[17rem_minmax(0,1fr)]">
-      <Link to={paths.book(book.id)} className="bg-surface-secondary p-4 -outline-offset-2 hover:bg-accent-soft">
+      <Link
+        to={paths.book(book.id)}
+        className="bg-surface-secondary p-4 -outline-offset-2 hover:bg-accent-soft"
+      >
         <BookLine book={book} />
       </Link>
       <ul className="divide-y divide-separator">
@@ -29,7 +32,7 @@ function HitsInBook({ book, hits, q }: BookHits & { q: string }) {
             <Link to={paths.bookViewer(book.id, { page, q })} className={ROW}>
               <span className="w-14 shrink-0 font-medium text-link">{t('page', { label })}</span>{' '}
               <span className="min-w-0">
-                <MarkedText text={snippet} query={q} />
+                <FoundText text={snippet} query={q} />
               </span>
             </Link>
           </li>

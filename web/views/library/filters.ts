@@ -2,7 +2,11 @@ import { ENTRY_PARAMS } from '@/domains/books/entry-params';
 import { param, type UrlState } from '@/router/url-state';
 
 export const SORTS = ['suggested', 'title', 'newest', 'read'] as const;
-export const FILTERS = { ...ENTRY_PARAMS, sort: param.oneOf(SORTS, 'suggested'), archived: param.flag() };
+export const FILTERS = {
+  ...ENTRY_PARAMS,
+  sort: param.oneOf(SORTS, 'suggested'),
+  archived: param.flag(),
+};
 export type Filters = UrlState<typeof FILTERS>;
 
 export const BOOKS_PER_PAGE = 60;

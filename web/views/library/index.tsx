@@ -11,6 +11,7 @@ import { Pager } from '@/components/base/Pager';
 import { SearchField } from '@/components/base/SearchField';
 import { Select } from '@/components/base/Select';
 import { useEntryFilters } from '@/components/business/EntryFilters';
+import { TaskStrip } from '@/components/business/TaskStrip';
 import { getBookFilters, listBooks } from '@/domains/books/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
@@ -24,7 +25,9 @@ import { Section } from './Section';
 import { Shelf } from './Shelf';
 import { TextHits } from './TextHits';
 
-const FirstSteps = lazyPart(async () => (await import('@/components/business/FirstSteps')).FirstSteps);
+const FirstSteps = lazyPart(
+  async () => (await import('@/components/business/FirstSteps')).FirstSteps,
+);
 
 const PARAMS = { ...FILTERS, hitsPage: param.number(1) };
 
@@ -57,7 +60,13 @@ export default function Library() {
     if (searchesText) return null;
     if (isNarrowed(filters) || sort === 'read') return nothingFound;
     if (archived) return <Empty icon={Archive} />;
-    return <Empty icon={LibraryBig} description={t(isStaff ? 'empty.staff' : 'empty.student')} action={upload} />;
+    return (
+      <Empty
+        icon={LibraryBig}
+        description={t(isStaff ? 'empty.staff' : 'empty.student')}
+        action={upload}
+      />
+    );
   }
 
   return (
@@ -80,8 +89,10 @@ export default function Library() {
           }
         />
       )}
-      {role === 'admin' && !archived && <FirstSteps />}
-      <FilterBar search={<SearchField label={t('search')} value={q} onChange={(q) => setFilters({ q })} />}>
+      {!archived && (role === 'admin' ? <FirstSteps /> : <TaskStrip />)}
+      <FilterBar
+        search={<SearchField label={t('search')} value={q} onChange={(q) => setFilters({ q })} />}
+      >
         {filterSelects}
       </FilterBar>
       {isFront && <ContinueReading />}
@@ -105,7 +116,12 @@ export default function Library() {
               }
             >
               <Shelf books={items} />
-              <Pager page={page} perPage={BOOKS_PER_PAGE} total={total} onChange={(page) => setFilters({ page })} />
+              <Pager
+                page={page}
+                perPage={BOOKS_PER_PAGE}
+                total={total}
+                onChange={(page) => setFilters({ page })}
+              />
             </Section>
           )
         }

@@ -65,10 +65,17 @@ export function OwnerActions({ resource, onChange }: Props) {
       <Button icon={Pencil} onPress={() => setIsEditing(true)}>
         {t('common:edit')}
       </Button>
-      <Button icon={Trash2} variant="danger-soft" isPending={deletion.pending} onPress={askToDelete}>
+      <Button
+        icon={Trash2}
+        variant="danger-soft"
+        isPending={deletion.pending}
+        onPress={askToDelete}
+      >
         {t('common:delete')}
       </Button>
-      {isEditing && <EditDialog resource={resource} onChange={onChange} onClose={() => setIsEditing(false)} />}
+      {isEditing && (
+        <EditDialog resource={resource} onChange={onChange} onClose={() => setIsEditing(false)} />
+      )}
     </>
   );
 }

@@ -47,7 +47,10 @@ export function ResourcePage({ resource, onChange }: Props) {
     { label: t('books'), value: books.length > 0 && bookLinks },
     {
       label: t('access'),
-      value: canEdit && resource.restricted && (users.map(({ name }) => name).join(', ') || t('ownerOnly')),
+      value:
+        canEdit &&
+        resource.restricted &&
+        (users.map(({ name }) => name).join(', ') || t('ownerOnly')),
     },
   ];
 
@@ -64,7 +67,11 @@ export function ResourcePage({ resource, onChange }: Props) {
         {resource.description && <RichText html={resource.description} />}
         <Facts items={facts} />
         {type !== 'video' && pictureId && (
-          <FileImage src={pageImageUrl(pictureId, 1, 800)} alt="" className="max-h-[32rem] self-start rounded-lg border" />
+          <FileImage
+            src={pageImageUrl(pictureId, 1, 800)}
+            alt=""
+            className="max-h-[32rem] self-start rounded-lg border"
+          />
         )}
       </Card>
     </div>

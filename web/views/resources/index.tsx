@@ -54,14 +54,20 @@ export default function Resources() {
           {
             header: t('library:fields.title'),
             cell: ({ id, title, file, coverId }) => (
-              <Link to={paths.resource(id)} className="flex items-center gap-3 font-medium hover:text-link hover:underline">
+              <Link
+                to={paths.resource(id)}
+                className="flex items-center gap-3 font-medium hover:text-link hover:underline"
+              >
                 <FileIcon kind={file.kind} pictureId={coverId} />
                 <span className="line-clamp-2">{title}</span>
               </Link>
             ),
           },
           { header: t('type'), cell: ({ type }) => t(`types.${type}`) },
-          { header: t('library:fields.grade'), cell: ({ grade }) => grade !== null && words.grade(grade) },
+          {
+            header: t('library:fields.grade'),
+            cell: ({ grade }) => grade !== null && words.grade(grade),
+          },
           { header: t('library:fields.subject'), cell: ({ subject }) => subject?.name },
           { header: t('library:fields.publisher'), cell: ({ publisher }) => publisher },
         ]}

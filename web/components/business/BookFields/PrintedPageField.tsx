@@ -18,7 +18,10 @@ export interface PagedFile {
 }
 
 /** Shows a real page beside the number it would get, so that a shift is seen before saving. */
-export function PrintedPageField({ file, ...field }: FieldBinding<number | null> & { file: PagedFile }) {
+export function PrintedPageField({
+  file,
+  ...field
+}: FieldBinding<number | null> & { file: PagedFile }) {
   const { t } = useTranslation('library');
   const page = Math.min(SAMPLE_PAGE, Math.ceil(file.pageCount * 0.75));
   const first = Number.isInteger(field.value) ? field.value : null;
@@ -32,7 +35,12 @@ export function PrintedPageField({ file, ...field }: FieldBinding<number | null>
         className="min-w-48 flex-1"
       />
       <figure className="mx-auto w-44 text-center">
-        <a href={pageImageUrl(file.id, page, 1200)} target="_blank" rel="noreferrer" className="block cursor-zoom-in">
+        <a
+          href={pageImageUrl(file.id, page, 1200)}
+          target="_blank"
+          rel="noreferrer"
+          className="block cursor-zoom-in"
+        >
           <FileImage
             src={pageImageUrl(file.id, page, 400)}
             alt={t('fields.samplePage', { page })}

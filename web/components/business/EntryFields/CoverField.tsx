@@ -16,10 +16,18 @@ interface Props extends FieldBinding<string | null> {
 
 export function CoverField({ entry, value, error, onChange, onBusyChange }: Props) {
   const { t } = useTranslation('library');
-  const queue = useUploads({ purpose: 'cover', onUploaded: ({ id }) => onChange(id), onBusyChange });
+  const queue = useUploads({
+    purpose: 'cover',
+    onUploaded: ({ id }) => onChange(id),
+    onBusyChange,
+  });
   const [upload] = queue.uploads;
   return (
-    <Field label={t('fields.cover')} error={upload?.error?.message ?? error} className="shrink-0 sm:w-44">
+    <Field
+      label={t('fields.cover')}
+      error={upload?.error?.message ?? error}
+      className="shrink-0 sm:w-44"
+    >
       <div className="flex items-end gap-4 sm:flex-col sm:items-stretch">
         <BookCover book={{ ...entry, coverId: value }} className="w-20 sm:w-full" />
         <div className="flex min-w-0 flex-col gap-1">

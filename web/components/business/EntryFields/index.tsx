@@ -61,10 +61,16 @@ export function EntryFields({ fields, source, afterTitle, beside, children }: Pr
           />
           <TextField label={t('fields.publisher')} list={publishersId} {...fields.publisher} />
           <datalist id={publishersId}>
-            {publishers?.map((publisher) => <option key={publisher} value={publisher} />)}
+            {publishers?.map((publisher) => (
+              <option key={publisher} value={publisher} />
+            ))}
           </datalist>
           {beside}
-          <SchoolSelect label={t('fields.school')} emptyLabel={t('fields.allSchools')} {...fields.schoolId} />
+          <SchoolSelect
+            label={t('fields.school')}
+            emptyLabel={t('fields.allSchools')}
+            {...fields.schoolId}
+          />
         </div>
         <TextArea label={t('fields.description')} rows={2} {...fields.description} />
         {children}

@@ -36,7 +36,12 @@ export function ResourceFields({ form }: { form: EntryForm<ResourceValues> }) {
   return (
     <EntryFields fields={form.entryFields}>
       <BooksSelect {...form.field('books')} error={form.errors.bookIds} />
-      <PeopleSelect label={t('access')} hint={t('accessHint')} {...form.field('users')} error={form.errors.userIds} />
+      <PeopleSelect
+        label={t('access')}
+        hint={t('accessHint')}
+        {...form.field('users')}
+        error={form.errors.userIds}
+      />
     </EntryFields>
   );
 }

@@ -42,7 +42,12 @@ export function UploadCard({ purpose, queue, upload, form, submitLabel, children
             <p role="status" className="text-caption text-muted">
               {form.submitting && !uploaded && t('willSave')}
             </p>
-            <Button type="submit" variant="primary" isDisabled={Boolean(error)} isPending={form.submitting}>
+            <Button
+              type="submit"
+              variant="primary"
+              isDisabled={Boolean(error)}
+              isPending={form.submitting}
+            >
               {submitLabel}
             </Button>
           </div>
