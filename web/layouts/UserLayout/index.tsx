@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { lazyPart } from '@/components/base/lazy-part';
+import { UnsentAnswers } from '@/components/business/UnsentAnswers';
 import { useIsNarrow } from '@/hooks/useMedia';
 
 import { ScreenOutlet } from '../ScreenOutlet';
@@ -40,6 +41,7 @@ export function UserLayout() {
         tabIndex={-1}
         className="mx-auto flex max-w-360 min-w-0 flex-1 flex-col gap-6 px-4 py-5 outline-none sm:px-8 sm:py-6 print:p-0"
       >
+        <UnsentAnswers />
         <ScreenOutlet />
       </main>
       {isSearching && <QuickSearch onClose={() => setSearching(false)} />}

@@ -1,8 +1,9 @@
-import { useTimeout } from 'ahooks';
+import { useMount, useTimeout } from 'ahooks';
 import { Outlet } from 'react-router-dom';
 
 import { lazyPart } from '@/components/base/lazy-part';
 import { loadOverlays } from '@/components/base/overlays';
+import { resumeAnswers } from '@/domains/answers/resume';
 import { useIsDisplaced } from '@/domains/session/hooks';
 import { useKeepAlive } from '@/domains/session/keep-alive';
 import { useMe } from '@/store/session';
@@ -18,6 +19,7 @@ const OwnPassword = lazyPart(async () => (await import('./OwnPassword')).OwnPass
 export function SessionGate() {
   const { mustChangePassword } = useMe();
   useKeepAlive();
+  useMount(() => void resumeAnswers());
   // Fetched once the screen is up, so that a dialog still opens after the link has dropped.
   useTimeout(() => void Promise.allSettled([loadOverlays()]), OVERLAYS_AFTER_MS);
   if (useIsDisplaced()) return <Displaced />;

@@ -57,16 +57,19 @@ const withSortedKeys = (_key: string, value: unknown) =>
     ? Object.fromEntries(Object.entries(value).sort(([a], [b]) => (a < b ? -1 : 1)))
     : value;
 
+export const isSameJson = (first: unknown, second: unknown) =>
+  JSON.stringify(first, withSortedKeys) === JSON.stringify(second, withSortedKeys);
+
 /** Two tabs may each upload the same waiting photo, so files are compared without their ids. */
-function fingerprint(draft: Draft): string {
-  const attachments = draft.attachments.map(({ key, stored }) =>
+const withoutFileIds = (draft: Draft) => ({
+  ...draft,
+  attachments: draft.attachments.map(({ key, stored }) =>
     stored ? [stored.name, stored.size] : key,
-  );
-  return JSON.stringify({ ...draft, attachments }, withSortedKeys);
-}
+  ),
+});
 
 export const isSameWork = (first: Draft, second: Draft) =>
-  fingerprint(first) === fingerprint(second);
+  isSameJson(withoutFileIds(first), withoutFileIds(second));
 
 function united<Item>(items: Item[], identify: (item: Item) => string): Item[] {
   return [...new Map(items.map((item) => [identify(item), item])).values()];

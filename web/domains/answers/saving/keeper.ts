@@ -30,6 +30,7 @@ export class AnswerKeeper {
   private readonly uploads = createLane(() => this.uploadNext());
   /** Attached files that the device does not hold, or not yet. */
   private readonly unkeptFiles = new Map<string, File>();
+  private readonly readyFiles = new Map<string, Promise<File | undefined>>();
   private readonly uploadedAgain = new Set<string>();
   private uploadInFlight?: AbortController;
   private mustReload = false;
@@ -74,8 +75,15 @@ export class AnswerKeeper {
     this.commit({});
   }
 
-  async fileOf(key: string): Promise<File | undefined> {
-    return this.unkeptFiles.get(key) ?? this.device.readFile(key);
+  /** An attached file as it will be sent, if the device has it. */
+  fileOf(key: string): Promise<File | undefined> {
+    const ready =
+      this.readyFiles.get(key) ??
+      Promise.resolve(this.unkeptFiles.get(key) ?? this.device.readFile(key)).then(
+        (file) => file && this.device.shrink(file),
+      );
+    this.readyFiles.set(key, ready);
+    return ready;
   }
 
   /** Pressing it again only hurries the one hand-in along. */

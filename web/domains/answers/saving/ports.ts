@@ -24,4 +24,6 @@ export interface AnswerDevice {
   takeLeftover(): WorkingCopy | undefined;
   keepFile(key: string, file: File): Promise<boolean>;
   readFile(key: string): Promise<File | undefined>;
+  /** The file made as small as it can usefully be, for a weak link. */
+  shrink(file: File): Promise<File>;
 }

@@ -51,3 +51,6 @@ export function whereabouts(state: AnswerState): Whereabouts {
   if (trouble) return isWorthRetrying(trouble) ? 'offline' : 'held';
   return upload?.share === null ? 'offline' : 'sending';
 }
+
+export const isHandInStuck = ({ copy, trouble, upload }: AnswerState) =>
+  copy.handingIn && (trouble !== null || upload?.share === null);

@@ -30,7 +30,7 @@ export class ModelServer {
     return { result: this.result() } as MyTask;
   }
 
-  save({ revision, saveId = null, text = '', fileIds = [] }: AnswerSave) {
+  save({ revision, saveId = '', text = '', fileIds = [] }: AnswerSave) {
     if (saveId !== this.answer.saveId) {
       this.requireOpenAt(revision);
       const files = fileIds.flatMap((id) => this.uploads.get(id) ?? []);
@@ -140,6 +140,7 @@ export class ModelDevice {
       },
       keepFile: async (key, file) => !this.isFull && Boolean(this.files.set(key, file)),
       readFile: async (key) => this.files.get(key),
+      shrink: async (file) => file,
     };
   }
 }

@@ -1,0 +1,3 @@
+li:has(> .large) {
+  grid-column: 1 / -1;
+}

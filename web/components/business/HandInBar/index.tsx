@@ -1,0 +1,149 @@
+import { isAnswered } from '@common/rules/asked-questions';
+import clsx from 'clsx';
+import { Check, CircleCheck, Send } from 'lucide-react';
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { Button } from '@/components/base/Button';
+import { Notice } from '@/components/base/Notice';
+import { type OpenAnswer, useTickOff } from '@/domains/answers/hooks';
+import { finishRecording } from '@/domains/answers/recording';
+import { type Draft, isBlank } from '@/domains/answers/saving/draft';
+import { isHandInStuck, isLocked, needsChoice } from '@/domains/answers/saving/state';
+import { useFormat } from '@/hooks/useFormat';
+
+import { SaveStatus } from '../SaveStatus';
+import styles from './style.module.scss';
+
+interface Props {
+  answer: OpenAnswer;
+}
+
+function Setback({ answer }: Props) {
+  const { t } = useTranslation('answer');
+  const { trouble, copy } = answer;
+  if (needsChoice(answer)) return null;
+  if (trouble && trouble.status >= 400 && trouble.code !== 'offline') {
+    return (
+      <Notice tone="danger" title={t('saving.refused')}>
+        {Object.values(trouble.fields)[0] ?? trouble.message}
+      </Notice>
+    );
+  }
+  if (isHandInStuck(answer)) return <Notice tone="warning">{t('handIn.waitingNote')}</Notice>;
+  if (!answer.handInDropped) return null;
+  const hasRefusedFiles = copy.draft.attachments.some(({ refusal }) => refusal);
+  return (
+    <Notice tone="danger" title={t('handIn.dropped')}>
+      {t(hasRefusedFiles ? 'handIn.refusedFiles' : 'handIn.droppedNote')}
+    </Notice>
+  );
+}
+
+/** Asks about gaps in place: a dialog's code may be out of reach without a connection. */
+function HandIn({ answer }: Props) {
+  const { t } = useTranslation('answer');
+  const { keeper, task, copy } = answer;
+  const [wasWarned, setWasWarned] = useState(false);
+
+  function gapIn(draft: Draft) {
+    const count = task.questions.filter(({ id }) => !isAnswered(draft.responses, id)).length;
+    if (count > 0) return t('handIn.unanswered', { count });
+    return isBlank(draft) ? t('handIn.blank') : undefined;
+  }
+
+  async function press() {
+    await finishRecording();
+    const { draft, handingIn } = keeper.state.copy;
+    const mustWarn = !handingIn && gapIn(draft) !== undefined;
+    setWasWarned(mustWarn);
+    if (!mustWarn) keeper.handIn();
+  }
+
+  function insist() {
+    setWasWarned(false);
+    keeper.handIn();
+  }
+
+  const gap = wasWarned && gapIn(copy.draft);
+  if (gap) {
+    return (
+      <div className="flex flex-wrap items-center justify-end gap-2">
+        <p role="alert" className="flex-1 basis-56 font-medium">
+          {gap}
+        </p>
+        <Button onPress={insist}>{t('handIn.anyway')}</Button>
+        <Button autoFocus variant="primary" onPress={() => setWasWarned(false)}>
+          {t('handIn.goOn')}
+        </Button>
+      </div>
+    );
+  }
+  return (
+    <div className="flex flex-wrap items-center justify-end gap-2">
+      <SaveStatus answer={answer} className={copy.handingIn ? 'basis-56' : 'basis-0'} />
+      {copy.handingIn && (
+        <Button onPress={() => keeper.cancelHandIn()}>{t('handIn.cancel')}</Button>
+      )}
+      <Button
+        variant="primary"
+        icon={Send}
+        isDisabled={needsChoice(answer)}
+        isPending={copy.handingIn && !isHandInStuck(answer)}
+        onPress={press}
+      >
+        {t('handIn.action')}
+      </Button>
+    </div>
+  );
+}
+
+function TickOff({ answer }: Props) {
+  const { t } = useTranslation('answer');
+  const format = useFormat();
+  const tick = useTickOff(answer);
+  const { tickedOffAt } = answer.task.result;
+  return (
+    <div className="flex flex-wrap items-center justify-end gap-2">
+      <div className="flex-1 basis-48">
+        <p
+          role="status"
+          className={clsx(
+            'flex items-center gap-2',
+            tickedOffAt ? 'text-success-soft-foreground' : 'text-muted',
+          )}
+        >
+          {tickedOffAt && <CircleCheck size={18} />}
+          {tickedOffAt ? t('tick.done', { when: format.dateTime(tickedOffAt) }) : t('tick.note')}
+        </p>
+        {!isBlank(answer.copy.draft) && <SaveStatus answer={answer} />}
+      </div>
+      <Button
+        variant={tickedOffAt ? 'outline' : 'primary'}
+        icon={tickedOffAt ? undefined : Check}
+        className="max-sm:w-full"
+        isPending={tick.pending}
+        onPress={() => tick.run(!tickedOffAt)}
+      >
+        {t(tickedOffAt ? 'tick.undo' : 'tick.action')}
+      </Button>
+    </div>
+  );
+}
+
+/** Stays in view under the answer: where the work is saved, and the way to finish. */
+export function HandInBar({ answer, className }: Props & { className?: string }) {
+  if (isLocked(answer.task)) return null;
+  return (
+    <div
+      className={clsx(
+        styles.bar,
+        'flex shrink-0 flex-col gap-2 bg-surface px-4 py-2.5 print:hidden',
+        className,
+      )}
+    >
+      <Setback answer={answer} />
+      {answer.task.needsHandIn ? <HandIn answer={answer} /> : <TickOff answer={answer} />}
+    </div>
+  );
+}

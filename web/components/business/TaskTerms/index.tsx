@@ -1,0 +1,33 @@
+import type { MyTask } from '@common/contract/answers';
+import { CalendarClock } from 'lucide-react';
+import { useTranslation } from 'react-i18next';
+
+import { useFormat } from '@/hooks/useFormat';
+
+import { TaskStatusTag } from '../TaskStatusTag';
+
+/** Whose task it is, what it is worth, when it is due, and where the student stands. */
+export function TaskTerms({ task }: { task: MyTask }) {
+  const { t } = useTranslation(['answer', 'tasks']);
+  const format = useFormat();
+  const { status, deadline, extended, handedInAt, closed } = task.result;
+  const willClose = task.needsHandIn && task.closesAtDeadline && !handedInAt && !closed;
+  return (
+    <div className="flex flex-col gap-2 text-muted">
+      <p>
+        {[task.subjectName, t(`tasks:kind.${task.kind}`), task.authorName]
+          .filter(Boolean)
+          .join(' · ')}
+      </p>
+      <p className="flex flex-wrap items-center gap-x-4 gap-y-1.5">
+        <TaskStatusTag status={status} />
+        {task.needsHandIn && <span>{t('terms.maxScore', { score: task.maxScore })}</span>}
+        <span className="flex items-center gap-1.5 text-foreground">
+          <CalendarClock size={16} />
+          {t(extended ? 'terms.extended' : 'terms.deadline', { when: format.dateTime(deadline) })}
+        </span>
+        {willClose && <span>{t('terms.closes')}</span>}
+      </p>
+    </div>
+  );
+}

@@ -1,0 +1,100 @@
+import type { Book } from '@common/contract/books';
+import type { BookState } from '@common/contract/interactive-books';
+import { useState } from 'react';
+
+import { Fetched } from '@/components/base/Fetched';
+import { BookAudio } from '@/components/business/BookAudio';
+import { Reader } from '@/components/business/Reader';
+import type { OpenAnswer } from '@/domains/answers/hooks';
+import { pagesOfWork } from '@/domains/answers/pages-of-work';
+import { isSameJson } from '@/domains/answers/saving/draft';
+import { isEditable } from '@/domains/answers/saving/state';
+import { getBook } from '@/domains/books/calls';
+import { useFetch } from '@/hooks/useFetch';
+import { useUrlState } from '@/hooks/useUrlState';
+import { param } from '@/router/url-state';
+
+import { TaskTitle, WholeBookLink } from './BarParts';
+import { InteractivePages } from './InteractivePages';
+
+/** `marked` is the key of a page that the teacher wrote on. */
+const PLACE = { marked: param.text() };
+
+interface Props {
+  answer: OpenAnswer;
+  bookId: number;
+}
+
+function WrittenPages({ answer, book }: { answer: OpenAnswer; book?: Book }) {
+  const { keeper, task, copy } = answer;
+  const [{ marked }] = useUrlState(PLACE);
+  const { teacherMarks, handedInAt } = task.result;
+  const marks = (handedInAt ? task.result.answer : copy.draft).pageMarks;
+  const pages = pagesOfWork(task, book, marks);
+  const canWrite = isEditable(answer);
+  return (
+    <Reader
+      pages={pages}
+      workId={marked}
+      initialPage={Math.max(
+        0,
+        pages.findIndex(({ key }) => key === marked),
+      )}
+      layers={canWrite ? [teacherMarks] : [marks, teacherMarks]}
+      editing={
+        canWrite ? { marks, onChange: (pageMarks) => keeper.edit({ pageMarks }) } : undefined
+      }
+      barStart={<TaskTitle task={task} />}
+      barEnd={<WholeBookLink task={task} />}
+      footer={book && <BookAudio book={book} />}
+    />
+  );
+}
+
+function PrintedBook({ answer, bookId }: Props) {
+  return (
+    <Fetched of={useFetch(getBook, [bookId])}>
+      {(book) => <WrittenPages answer={answer} book={book} />}
+    </Fetched>
+  );
+}
+
+/** The states that a book running in this tab has reported. */
+const reported = new WeakSet<BookState>();
+
+function Exercises({ answer, bookId }: Props) {
+  const { bookState } = answer.copy.draft;
+  const canWrite = isEditable(answer);
+  // A book reads its state once. It starts again when the state came from elsewhere, such as
+  // another device, which its next report would otherwise overwrite.
+  const [run, setRun] = useState({ number: 0, bookState });
+  if (run.bookState !== bookState) {
+    const goesOn = reported.has(bookState) || isSameJson(run.bookState, bookState);
+    setRun({ number: run.number + (goesOn ? 0 : 1), bookState });
+  }
+
+  function keep(bookState: BookState, bookScore: number | null) {
+    reported.add(bookState);
+    answer.keeper.edit({ bookState, bookScore });
+  }
+
+  return (
+    <InteractivePages
+      key={`${run.number} ${canWrite}`}
+      task={answer.task}
+      bookId={bookId}
+      state={bookState}
+      onChange={canWrite ? keep : undefined}
+    />
+  );
+}
+
+export function StudentPages({ answer }: { answer: OpenAnswer }) {
+  const { bookId, book } = answer.task;
+  if (bookId === null) return <WrittenPages answer={answer} />;
+  return book?.interactive ? (
+    <Exercises answer={answer} bookId={bookId} />
+  ) : (
+    <PrintedBook answer={answer} bookId={bookId} />
+  );
+}
