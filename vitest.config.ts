@@ -7,6 +7,7 @@ export default defineConfig({
   resolve: { alias: aliases },
   test: {
     include: ['{common,server,web}/**/*.test.ts'],
+    globalSetup: ['scripts/prepare-tests.ts'],
     setupFiles: ['scripts/seed-property-tests.ts'],
     testTimeout: 60_000,
     hookTimeout: 120_000,

@@ -1,45 +1,37 @@
-import type { FastifyInstance } from 'fastify';
-
 import { jobs, routes } from './features';
 import { createBooksOrigin } from './features/interactive-books/origin-routes';
 import { authenticate } from './features/session/authenticate';
-import type { Platform } from './platform/context';
-import { openDatabase } from './platform/database/open';
 import { createHttpServer } from './platform/http/server';
 import { startJobRunner } from './platform/jobs/runner';
-import { createLog } from './platform/log';
+import { listenOn } from './platform/listen';
 import { migrate } from './platform/migrations/migrate';
+import { openPlatform } from './platform/open-platform';
 import type { Settings } from './platform/settings';
 
-export interface Application {
-  platform: Platform;
-  http: FastifyInstance;
-  booksOrigin: FastifyInstance;
-  /** Opens both ports and starts the background jobs. */
-  listen(): Promise<void>;
-  close(): Promise<void>;
-}
-
 /** Puts the platform and the features together. */
-export async function openApplication(settings: Settings): Promise<Application> {
-  const db = await openDatabase(settings);
-  await migrate(db);
-  const platform = { db, settings, log: createLog(settings) };
+export async function openApplication(settings: Settings) {
+  const { platform, hold, close: closePlatform } = await openPlatform(settings);
+  await migrate(platform.db);
   const http = await createHttpServer(platform, routes, authenticate);
   const booksOrigin = await createBooksOrigin(platform);
   let jobRunner: ReturnType<typeof startJobRunner> | undefined;
   return {
     platform,
+    /** The hold on the data folder, which only the embedded database needs. */
+    hold,
     http,
     booksOrigin,
+    /** Opens both ports and starts the background jobs. */
     async listen() {
-      await booksOrigin.listen({ host: settings.host, port: settings.booksPort });
-      await http.listen({ host: settings.host, port: settings.port });
+      await listenOn(booksOrigin, settings.host, settings.booksPort, 'BOOKS_PORT');
+      await listenOn(http, settings.host, settings.port, 'PORT');
       jobRunner = startJobRunner(platform, jobs);
     },
     async close() {
       await Promise.all([http.close(), booksOrigin.close(), jobRunner?.stop()]);
-      await db.destroy();
+      await closePlatform();
     },
   };
 }
+
+export type Application = Awaited<ReturnType<typeof openApplication>>;

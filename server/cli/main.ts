@@ -1,6 +1,42 @@
 #!/usr/bin/env node
-import { openApplication } from '../application';
-import { readSettings } from '../platform/settings';
+import { parseArgs } from 'node:util';
 
-const application = await openApplication(readSettings(process.env));
-await application.listen();
+import { OperatorError } from '../platform/operator-error';
+import { VERSION } from '../platform/package-files';
+import { commands } from './commands';
+
+const HELP = [
+  'Usage: school-library <command>',
+  '',
+  ...[...commands].map(([name, { takes = '', does }]) => `  ${name} ${takes}`.padEnd(28) + does),
+  '  --help, --version',
+  '',
+  'Settings come from the environment: HOST, PORT, DATA_DIR, DATABASE_URL, PUBLIC_URL, SMTP_URL',
+  'and others, all described in docs/operations.md.',
+].join('\n');
+
+async function main(): Promise<void> {
+  const { values, positionals } = parseArgs({
+    allowPositionals: true,
+    options: { help: { type: 'boolean', short: 'h' }, version: { type: 'boolean', short: 'v' } },
+  });
+  const [name, argument = '', ...extra] = positionals;
+  if (values.version) return console.log(VERSION);
+  if (values.help || !name) return console.log(HELP);
+
+  const command = commands.get(name);
+  if (!command) throw new OperatorError(`There is no command "${name}". See --help.`);
+  const { takes = '' } = command;
+  const fits = extra.length === 0 && (argument ? takes !== '' : !takes.startsWith('<'));
+  if (!fits) throw new OperatorError(`Usage: school-library ${name} ${takes}`.trim());
+  await command.run(argument);
+}
+
+/** A stack trace helps only with a fault in the program itself. */
+const explainsItself = (error: NodeJS.ErrnoException) =>
+  error instanceof OperatorError || error.syscall || error.code?.startsWith('ERR_PARSE_ARGS');
+
+main().catch((error: Error) => {
+  console.error(explainsItself(error) ? error.message : error);
+  process.exit(1);
+});

@@ -1,0 +1,31 @@
+import type { Application } from '../application';
+
+// A slow download may not keep the server from stopping.
+const GRACE_MS = 10_000;
+
+/** Calls `stop` once: under npm, one Ctrl+C arrives as two signals. */
+export function onStopSignal(stop: () => unknown): void {
+  let stopping = false;
+  for (const signal of ['SIGTERM', 'SIGINT']) {
+    process.on(signal, () => {
+      if (!stopping) stop();
+      stopping = true;
+    });
+  }
+}
+
+/** Serves until a signal, then finishes the calls in progress and closes the database. */
+export async function serveUntilStopped(application: Application): Promise<void> {
+  onStopSignal(async () => {
+    setTimeout(() => {
+      application.http.server.closeAllConnections();
+      application.booksOrigin.server.closeAllConnections();
+    }, GRACE_MS);
+    await application.close();
+    process.exit(0);
+  });
+  await application.listen().catch(async (error: unknown) => {
+    await application.close();
+    throw error;
+  });
+}

@@ -1,0 +1,6 @@
+import path from 'node:path';
+
+import type { Place } from '../files/layout';
+
+export const databaseFolder = ({ dataDir }: Place) => path.join(dataDir, 'database');
+export const backupsFolder = ({ dataDir }: Place) => path.join(dataDir, 'backups');

@@ -1,0 +1,24 @@
+import { mkdir } from 'node:fs/promises';
+
+import type { Platform } from './context';
+import { holdDataFolder, OWNER_ONLY } from './data-folder/holder';
+import { databaseFolder } from './data-folder/layout';
+import { openEmbeddedDatabase, openServerDatabase } from './database/open';
+import { createLog } from './log';
+import type { Settings } from './settings';
+
+/** Opens the data folder and the database as they are, without migrating. */
+export async function openPlatform(settings: Settings) {
+  const { dataDir, databaseUrl, databaseConnections } = settings;
+  await mkdir(dataDir, { recursive: true, mode: OWNER_ONLY });
+  const hold = databaseUrl ? undefined : await holdDataFolder(dataDir);
+  const opening = databaseUrl
+    ? openServerDatabase(databaseUrl, databaseConnections)
+    : openEmbeddedDatabase(databaseFolder(settings));
+  const db = await opening.catch(async (error: unknown) => {
+    await hold?.release();
+    throw error;
+  });
+  const platform: Platform = { db, settings, log: createLog(settings) };
+  return { platform, hold, close: () => db.destroy().then(hold?.release) };
+}
