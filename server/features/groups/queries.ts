@@ -52,7 +52,7 @@ export function findGroups(ctx: Context, query: GroupsQuery, subjectIds: number[
       .orderBy('schoolYear', 'desc')
       .orderBy('classes.sortKey')
       .orderBy(sql`array_position(${subjectIds}::int[], g.subject_id)`)
-      .orderBy('g.id'),
+      .orderBy('g.subgroup', (order) => order.nullsFirst()),
   );
 }
 

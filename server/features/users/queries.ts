@@ -83,16 +83,16 @@ export function findUser(db: Database, actor: Actor, id: number) {
     .executeTakeFirst();
 }
 
-export function findUnusedAccounts(db: Database, actor: Actor, which: SlipsBody) {
+export function findSlipAccounts(db: Database, actor: Actor, which: SlipsBody) {
   return db
     .selectFrom('users')
     .select(COLUMNS)
+    .select(isUnused.as('unused'))
     .where(seenBy(actor))
     .where('classId' in which ? studiesIn(which.classId) : isAnyOf('id', which.userIds))
-    .where(isUnused)
     .where('archivedAt', 'is', null)
     .orderBy('sortKey')
     .execute();
 }
 
-export type UserRow = Awaited<ReturnType<typeof findUnusedAccounts>>[number];
+export type UserRow = Awaited<ReturnType<typeof findSlipAccounts>>[number];

@@ -7,6 +7,12 @@ export const refuseUser = defineRefusals({
     kk: 'Пайдаланушы табылмады',
     en: 'User not found',
   },
+  accounts_not_found: {
+    status: 404,
+    ru: 'Здесь нет ни одной учётной записи',
+    kk: 'Мұнда бірде-бір тіркелгі жоқ',
+    en: 'There are no accounts here',
+  },
   username_taken: {
     status: 409,
     ru: 'Это имя пользователя уже занято',

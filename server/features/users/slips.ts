@@ -4,7 +4,7 @@ import { fullName } from '@common/rules/names';
 import type { Context } from '@server/platform/context';
 
 import { issueTemporaryPassword } from '../session/credentials';
-import { findUnusedAccounts, type UserRow } from './queries';
+import { findSlipAccounts, type UserRow } from './queries';
 import { refuseUser } from './refusals';
 import { mayResetPassword } from './rights';
 import { getUser } from './service';
@@ -26,13 +26,15 @@ export async function resetPassword(ctx: Context, id: number): Promise<Slip> {
 }
 
 export async function issueFirstPasswords(ctx: Context, which: SlipsBody): Promise<List<Slip>> {
-  const unused = await findUnusedAccounts(ctx.db, ctx.actor, which);
+  const accounts = await findSlipAccounts(ctx.db, ctx.actor, which);
+  if (accounts.length === 0) throw refuseUser('accounts_not_found');
+  const unused = accounts.filter(
+    (account) => account.unused && mayResetPassword(ctx.actor, account),
+  );
   if (unused.length > MOST_SLIPS_AT_ONCE)
     throw refuseUser('too_many_slips', { values: { limit: MOST_SLIPS_AT_ONCE } });
   const items = [];
   // One at a time, which leaves the other hashing threads to those who are signing in.
-  for (const account of unused) {
-    if (mayResetPassword(ctx.actor, account)) items.push(await issueSlip(ctx, account));
-  }
+  for (const account of unused) items.push(await issueSlip(ctx, account));
   return { items, total: items.length };
 }
