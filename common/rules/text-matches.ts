@@ -13,8 +13,7 @@ const WHOLE_WORD = /[\p{L}\p{N}][\p{L}\p{N}\p{M}\p{Cf}]*/gu;
 /** In running text, `и` or `12` as a beginning would find nearly every page. */
 export const findsLongerWords = (word: string) => word.length > 2 && !/^\d+$/.test(word);
 
-/** The words of the text that the query finds. */
-export function findMatches(text: string, query: string): TextMatch[] {
+function* eachMatch(text: string, query: string): Generator<TextMatch> {
   const sought = searchWords(query);
   const isSought = (word: string) =>
     sought.some((start) => (findsLongerWords(start) ? word.startsWith(start) : word === start));
@@ -33,10 +32,15 @@ export function findMatches(text: string, query: string): TextMatch[] {
     return promising.get(first) || /^.\p{M}/u.test(word);
   }
 
-  return [...text.matchAll(WHOLE_WORD)]
-    .filter(([word]) => beginsWell(word) && searchWords(word).some(isSought))
-    .map(({ 0: word, index }) => ({ charIndex: index, charCount: word.length }));
+  for (const { 0: word, index } of text.matchAll(WHOLE_WORD)) {
+    if (beginsWell(word) && searchWords(word).some(isSought)) {
+      yield { charIndex: index, charCount: word.length };
+    }
+  }
 }
+
+/** The words of the text that the query finds. */
+export const findMatches = (text: string, query: string) => [...eachMatch(text, query)];
 
 /** The text in pieces, of which every second one is a found word. */
 export function splitAtMatches(text: string, query: string): string[] {
@@ -50,19 +54,29 @@ export function splitAtMatches(text: string, query: string): string[] {
 const SNIPPET_BEFORE = 60;
 const SNIPPET_AFTER = 120;
 
-/** A line or two around the place where the query's words stand closest together. */
-export function snippetOf(pageText: string, query: string): string {
-  const text = pageText
-    .replaceAll(SOFT_HYPHEN, '')
-    .replace(/[\s\p{Cc}]+/gu, ' ')
-    .trim();
-  const places = findMatches(text, query).map(({ charIndex }) => charIndex);
-  const others = searchWords(query).length - 1;
-  const spans = places.map((place, index) => (places[index + others] ?? Infinity) - place);
-  const place = places[spans.indexOf(Math.min(...spans))] ?? 0;
+/** The first place where the query's words stand together, or else the first of any of them. */
+function placeToShow(text: string, query: string): number {
+  const wordCount = searchWords(query).length;
+  const places: number[] = [];
+  for (const { charIndex } of eachMatch(text, query)) {
+    places.push(charIndex);
+    const start = places.at(-wordCount);
+    if (start !== undefined && charIndex - start < SNIPPET_AFTER / 2) return start;
+  }
+  return places[0] ?? 0;
+}
 
+/** A line or two of a page, around the words that were found. */
+export function snippetOf(text: string, query: string): string {
+  const place = placeToShow(text, query);
   const [start, end] = [place - SNIPPET_BEFORE, place + SNIPPET_AFTER];
-  const before = start > 0 ? text.slice(start, place).replace(/^\S* ?/, '…') : text.slice(0, place);
-  const after = text.slice(place, end);
-  return before + (end < text.length ? after.replace(/( \S*)?$/, '…') : after);
+  const [before, after] = [text.substring(start, place), text.slice(place, end)];
+  return [
+    start > 0 ? before.replace(/^\S*\s*/, '…') : before,
+    end < text.length ? after.replace(/(\s+\S*)?$/, '…') : after,
+  ]
+    .join('')
+    .replaceAll(SOFT_HYPHEN, '')
+    .replace(/[\s\p{Cc}\p{Co}]+/gu, ' ')
+    .trim();
 }
