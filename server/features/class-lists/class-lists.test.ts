@@ -135,7 +135,9 @@ describe('a list of students', () => {
 Ким,Анна,5А,,${school.teacher.username}
 Ким,Анна,5А,,a@b
 Ким,Анна,5А,family@example.org,
-Ким,Лев,5А,family@example.org,`);
+Ким,Лев,5А,family@example.org,
+<b>Ким</b>,Лев,5А,,
+Ким,Лев,5А,,,5Б`);
     expect(problems.map(({ line, code }) => `${line} ${code}`)).toEqual([
       '2 name_missing',
       '3 class_missing',
@@ -146,6 +148,8 @@ describe('a list of students', () => {
       '8 username_taken',
       '9 username_invalid',
       '11 login_repeated',
+      '12 name_invalid',
+      '13 too_many_cells',
     ]);
     expect(rows.flatMap(({ candidates }) => candidates)).toEqual([]);
   });

@@ -49,8 +49,9 @@ const subjectsByName = (subjects: Subject[]) =>
 
 // What a wrong code page leaves: question marks, Serbian letters, or a run of accented ones.
 const DAMAGED = /[?\uFFFDђѓѕјљњћќџ]|[à-ÿ]{4}/iu;
+const NOT_IN_A_NAME = /.@|[;|<>[\]{}*\p{So}]/u;
 const isName = (text: string) =>
-  text.length <= LONGEST_NAME && /\p{L}/u.test(text) && !/.@|[;|]/.test(text);
+  text.length <= LONGEST_NAME && /\p{L}/u.test(text) && !NOT_IN_A_NAME.test(text);
 
 function nameProblems({ lastName, firstName, patronymic }: Entry): RowProblem[] {
   const text = [lastName, firstName, patronymic].find((part) => part && !isName(part));
@@ -60,6 +61,7 @@ function nameProblems({ lastName, firstName, patronymic }: Entry): RowProblem[] 
 
 function personOf(entry: Entry, knownSubjects: Map<string, Subject>, defaultClass: string): Person {
   const problems = nameProblems(entry);
+  if (entry.overflow) problems.unshift({ code: 'too_many_cells', text: entry.overflow });
   function understood<Value>(
     texts: string[],
     code: RowProblem['code'],

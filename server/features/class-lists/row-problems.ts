@@ -11,6 +11,11 @@ export const ROW_PROBLEMS = {
     kk: '«{text}» мәтінінде әріптер жоғалған: файл қазақ әріптері жоқ кодтауда сақталған. Бастапқы тізімді .xlsx пішімінде сақтаңыз',
     en: 'Letters are lost in “{text}”: the file was saved in an encoding without Kazakh letters. Save the original list as .xlsx',
   },
+  too_many_cells: {
+    ru: '«{text}» стоит правее последнего столбца. Текст с запятыми нужно взять в кавычки',
+    kk: '«{text}» соңғы бағаннан тыс тұр. Үтірі бар мәтінді тырнақшаға алу керек',
+    en: '“{text}” stands past the last column. Text with commas needs quotation marks',
+  },
   name_missing: {
     ru: 'Нужны фамилия и имя',
     kk: 'Тегі мен аты керек',

@@ -64,6 +64,10 @@ test('a list reads the same however it was saved', async () => {
   );
 });
 
+test('line ends may be mixed', async () => {
+  expect(await read('ФИО,Класс\r\nКим Анна,7А\nПак Лев,7Б\rЦой Ян,7В')).toHaveLength(3);
+});
+
 test('rows keep the numbers that the spreadsheet shows', async () => {
   const text = '\nФИО;Класс\n\n\nКим Анна;7А\n;\n"Пак\nЛев";7А\nЦой Ян;7А\n';
   const { entries } = await readClassList(Buffer.from(text), DEFAULT_LIMITS);

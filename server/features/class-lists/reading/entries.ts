@@ -18,6 +18,8 @@ export interface Entry {
   subjects: string;
   email: string;
   username: string;
+  /** Text past the last header, which an unquoted separator has pushed there. */
+  overflow: string;
 }
 
 export interface ClassList {
@@ -59,6 +61,7 @@ function entryOf(cells: string[], columns: Columns, classAbove: string) {
 function entriesOf({ name, rows }: Sheet): Omit<Entry, 'sheet'>[] | undefined {
   const entries = [];
   let columns: Columns | undefined;
+  let width = 0;
   let classAbove = parseClassName(name)?.letter ? name : '';
   for (const { line, cells: untidy } of rows) {
     const cells = untidy.map((cell) => tidy(cell.slice(0, LONGEST_CELL)));
@@ -69,9 +72,10 @@ function entriesOf({ name, rows }: Sheet): Omit<Entry, 'sheet'>[] | undefined {
     const hasClass = /\d/.test(cells[columns?.className ?? -1] ?? '');
     const headers = !hasClass && readHeaders(cells, line, columns && otherTexts.length > 0 ? 2 : 1);
     const titledClass = otherTexts.length === 0 && CLASS_IN_TITLE.exec(text)?.[0];
-    if (headers) columns = headers;
+    const overflow = cells.slice(width).join(' ').trim();
+    if (headers) [columns, width] = [headers, cells.length];
     else if (titledClass) classAbove = titledClass.trim();
-    else if (columns) entries.push({ line, ...entryOf(cells, columns, classAbove) });
+    else if (columns) entries.push({ line, overflow, ...entryOf(cells, columns, classAbove) });
   }
   return columns && entries;
 }

@@ -26,13 +26,13 @@ const OTHER_DOCUMENTS = ['ods', 'numbers', 'docx', 'odt', 'rtf', 'pdf', 'xml', '
 const holdsAnything = ({ cells }: Sheet['rows'][number]) => cells.some((cell) => cell.trim());
 
 function readText(bytes: Buffer, limits: Limits): Sheet {
-  const text = iconv.decode(bytes, chardet.detect(bytes) ?? 'utf8');
+  const text = iconv.decode(bytes, chardet.detect(bytes) ?? 'utf8').replace(/\r\n?/g, '\n');
   const rows: Sheet['rows'] = [];
   let [line, start] = [0, 0];
   Papa.parse<string[]>(text, {
     skipEmptyLines: true,
-    step({ data: cells, meta: { cursor, linebreak }, errors }) {
-      for (; text.startsWith(linebreak, start); start += linebreak.length) line++;
+    step({ data: cells, meta: { cursor }, errors }) {
+      for (; text[start] === '\n'; start++) line++;
       start = cursor;
       const row = { line: ++line, cells };
       if (errors.some(({ code }) => code === 'MissingQuotes'))
