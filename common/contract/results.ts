@@ -1,5 +1,6 @@
 import * as z from 'zod';
 
+import { LONGEST_COMMENT } from '../rules/scores';
 import { TASK_STATUSES } from '../rules/task-status';
 import type { Calls } from './call';
 import { id, idParams, instant, listOf, timestamp } from './fields';
@@ -8,7 +9,6 @@ import { bookState } from './interactive-books';
 import { pageMarks } from './page-marks';
 import { MOST_DESCRIPTORS, partId, responses, review, score } from './tasks/questions';
 
-export const LONGEST_COMMENT = 5000;
 const MOST_AT_ONCE = 5000;
 
 /** Where one student stands with one task. */
@@ -95,7 +95,7 @@ const marking = z.object({
 });
 export type Marking = z.output<typeof marking>;
 
-const rework = z.object({ deadline: instant, teacherComment: comment.optional(), revision });
+export const rework = z.object({ deadline: instant, teacherComment: comment.optional(), revision });
 export type Rework = z.output<typeof rework>;
 
 export const RESULT_EVENTS = [
@@ -140,6 +140,12 @@ export type QuestionStatistic = z.output<typeof questionStatistic>;
 
 const resultParams = z.object({ id, userId: id });
 const userIds = z.array(id).min(1).max(MOST_AT_ONCE);
+export const missingScore = z.object({
+  teacherScore: score(z.number()),
+  teacherComment: comment.optional(),
+  userIds: userIds.optional(),
+});
+
 const forSeveral = { access: ['teacher'], params: idParams, response: listOf(resultRow) } as const;
 
 export const resultCalls = {
@@ -199,11 +205,7 @@ export const resultCalls = {
   'POST tasks/{id}/results/score-missing': {
     ...forSeveral,
     summary: 'Give one score to all overdue work',
-    body: z.object({
-      teacherScore: score(z.number()),
-      teacherComment: comment.optional(),
-      userIds: userIds.optional(),
-    }),
+    body: missingScore,
   },
   'GET tasks/{id}/question-statistics': {
     summary: 'How the handed-in work did on each question, worst first',

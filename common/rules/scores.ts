@@ -2,6 +2,7 @@ import type { Phrase } from './language';
 
 export const DEFAULT_MAX_SCORE = 10;
 export const HIGHEST_MAX_SCORE = 10_000;
+export const LONGEST_COMMENT = 5000;
 
 export const SCORE_PROBLEMS = {
   notAScore: {

@@ -21,12 +21,19 @@ export interface AttemptFacts {
 }
 
 const MINUTE = 60_000;
+const DAY = 24 * 60 * MINUTE;
 
 export const startOfMinute = (instant: number) => Math.floor(instant / MINUTE) * MINUTE;
 
 /** A deadline includes its whole minute: 23:59 has passed at midnight. */
 export function hasPassed(deadline: string, now: number): boolean {
   return startOfMinute(now) > Date.parse(deadline);
+}
+
+/** The deadline's time of day, this many days after it next comes round. */
+export function sameTimeDaysAhead(deadline: string, days: number, from: number): string {
+  const daysSince = Math.ceil((from - Date.parse(deadline)) / DAY);
+  return new Date(Date.parse(deadline) + (daysSince + days) * DAY).toISOString();
 }
 
 export function statusOf(facts: AttemptFacts, now: number): TaskStatus {

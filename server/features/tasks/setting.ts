@@ -3,6 +3,7 @@ import { fileIdsIn } from '@common/rules/files';
 import { hasPartsToMark } from '@common/rules/question-checking';
 import { defaultMaxScore } from '@common/rules/scores';
 import { searchText } from '@common/rules/search-text';
+import { sameTimeDaysAhead } from '@common/rules/task-status';
 import { type Context, inTransaction } from '@server/platform/context';
 
 import { claimUploads } from '../files/service';
@@ -17,7 +18,6 @@ import { refuse } from './refusals';
 import { getTask } from './service';
 import * as queries from './setting-queries';
 
-const DAY = 24 * 60 * 60 * 1000;
 const COPY_DUE_IN_DAYS = 7;
 
 function checkLimits(ctx: Context, { instructions, fileIds, questions }: TaskChange): void {
@@ -158,19 +158,13 @@ export async function updateTask(ctx: Context, id: number, change: TaskChange): 
   return getTask(ctx, id);
 }
 
-/** The same time of day as the original, about a week from now. */
-function deadlineOfCopy(original: string): string {
-  const daysAgo = Math.ceil((Date.now() - Date.parse(original)) / DAY);
-  return new Date(Date.parse(original) + (daysAgo + COPY_DUE_IN_DAYS) * DAY).toISOString();
-}
-
 export async function copyTask(ctx: Context, id: number, deadline?: string): Promise<Task> {
   const copyId = await inTransaction(ctx, async (ctx) => {
     const original = await lockTask(ctx, id);
     const copy = {
       ...original,
       ...(await presentAudience(ctx, original)),
-      deadline: deadline ?? deadlineOfCopy(original.deadline),
+      deadline: deadline ?? sameTimeDaysAhead(original.deadline, COPY_DUE_IN_DAYS, Date.now()),
       quarter: null,
       keysReleased: false,
       draft: true,
