@@ -46,6 +46,7 @@ const journalTask = z.object({
   title: z.string(),
   kind: z.enum(COUNTED_KINDS),
   maxScore: z.number(),
+  bookId: z.int().nullable(),
   deadline: timestamp,
   carriedFrom: z.string().nullable().describe('The class that a student brought it from.'),
 });

@@ -1,7 +1,8 @@
 import type { Journal } from '../contract/journals';
 import { groupName } from './group-name';
-import type { CountedKind, Period } from './journal-terms';
+import { type CountedKind, type Period, TERMS } from './journal-terms';
 import type { Language, Phrase } from './language';
+import { yearName } from './year-name';
 
 /** The words that the journal's screen and its export share. */
 export const PERIOD_NAMES: Record<Period, Phrase> = {
@@ -13,6 +14,9 @@ export const PERIOD_NAMES: Record<Period, Phrase> = {
   h2: { ru: '2 полугодие', kk: '2-жартыжылдық', en: 'Half-year 2' },
   year: { ru: 'Год', kk: 'Жыл', en: 'Year' },
 };
+
+export const quarterChoices = (language: Language) =>
+  TERMS.quarter.map((term, index) => ({ value: index + 1, label: PERIOD_NAMES[term][language] }));
 
 export const KIND_ABBREVIATIONS: Record<CountedKind, Phrase> = {
   formative: { ru: 'ФО', kk: 'ҚБ', en: 'FA' },
@@ -34,5 +38,5 @@ export const JOURNAL_WORDS = {
 
 export function journalTitle(journal: Journal, language: Language): string {
   const { period, schoolYear } = journal;
-  return `${groupName(journal)}, ${PERIOD_NAMES[period][language]}, ${schoolYear}–${schoolYear + 1}`;
+  return `${groupName(journal)}, ${PERIOD_NAMES[period][language]}, ${yearName(schoolYear)}`;
 }

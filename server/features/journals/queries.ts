@@ -94,7 +94,7 @@ const resultsWithTasks = sql`results
   join teaching_groups on teaching_groups.id = group_id
   join classes on classes.id = teaching_groups.class_id`;
 
-const taskColumns = sql`tasks.id, tasks.title, tasks.kind, tasks.max_score`;
+const taskColumns = sql`tasks.id, tasks.title, tasks.kind, tasks.max_score, tasks.book_id`;
 
 export interface Column extends JournalTask {
   cells: Record<number, JournalCell> | null;

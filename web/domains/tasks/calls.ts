@@ -3,6 +3,9 @@ import type { Role } from '@common/rules/roles';
 
 import { call } from '@/apis/client';
 
+import { getBook } from '../books/calls';
+import { listGroups } from '../groups/calls';
+
 const STRIP_LENGTH = 3;
 const RECENT_TASKS = 20;
 
@@ -12,7 +15,22 @@ export const listMyTasks = (query: InputOf<'GET my/tasks'>['query']) =>
 export const listTasks = (role: Role, query: InputOf<'GET tasks'>['query']) =>
   call('GET tasks', { query: { ...query, wholeSchool: role === 'admin' } });
 
-export const listRecentTasks = () => listTasks('teacher', { perPage: RECENT_TASKS });
+export async function getFormChoices(bookId: number | null | undefined) {
+  const [groups, book] = await Promise.all([
+    listGroups({ mine: true }),
+    bookId ? getBook(bookId) : null,
+  ]);
+  return { taught: groups.items, book };
+}
+
+/** With the teacher's latest tasks, which hint at whom the next is for. */
+export async function getNewTaskChoices(bookId: number | undefined) {
+  const [choices, recent] = await Promise.all([
+    getFormChoices(bookId),
+    listTasks('teacher', { perPage: RECENT_TASKS }),
+  ]);
+  return { ...choices, recent: recent.items };
+}
 
 export const getStudentStrip = () => call('GET my/tasks/summary');
 

@@ -21,17 +21,17 @@ purifier.addHook('uponSanitizeAttribute', (_element, attribute) => {
   if (attribute.attrName === 'href') attribute.keepAttr = SAFE_LINK.test(attribute.attrValue);
 });
 
-function paragraphOf(line: string): HTMLElement {
-  return Object.assign(document.createElement('p'), { textContent: line });
+export function paragraphsOf(plainText: string): DocumentFragment {
+  const paragraphs = new DocumentFragment();
+  for (const textContent of plainText.split(/\r?\n/)) {
+    paragraphs.append(Object.assign(document.createElement('p'), { textContent }));
+  }
+  return paragraphs;
 }
 
 /** Stored rich text, or plain text, as elements that are safe to put on the page. */
 export function cleanRichText(text: string): DocumentFragment {
-  if (!isMarkup(text)) {
-    const lines = new DocumentFragment();
-    for (const line of text.split(/\r?\n/)) lines.append(paragraphOf(line));
-    return lines;
-  }
+  if (!isMarkup(text)) return paragraphsOf(text);
   const content = purifier.sanitize(text, {
     ALLOWED_TAGS: TAGS.split(' '),
     ALLOWED_ATTR: ATTRIBUTES.split(' '),
@@ -40,6 +40,7 @@ export function cleanRichText(text: string): DocumentFragment {
     ALLOW_ARIA_ATTR: false,
     RETURN_DOM_FRAGMENT: true,
   });
+  if (!content) return new DocumentFragment();
   for (const picture of content.querySelectorAll('img')) {
     if (picture.hasAttribute('src')) Object.assign(picture, { alt: picture.alt, loading: 'lazy' });
     else picture.remove();

@@ -1,0 +1,77 @@
+import { yearName } from '@common/rules/year-name';
+import { NotebookText } from 'lucide-react';
+import { useTranslation } from 'react-i18next';
+import { Link } from 'react-router-dom';
+
+import { Checkbox } from '@/components/base/Checkbox';
+import { Empty } from '@/components/base/Empty';
+import { PageHeading } from '@/components/base/PageHeading';
+import { RecordList } from '@/components/base/RecordList';
+import { ClassSelect } from '@/components/business/ClassSelect';
+import { SchoolSelect } from '@/components/business/SchoolSelect';
+import { SubjectSelect } from '@/components/business/SubjectSelect';
+import { useFetch } from '@/hooks/useFetch';
+import { useUrlState } from '@/hooks/useUrlState';
+import { paths } from '@/router/paths';
+import { useRole } from '@/store/session';
+
+import { FILTERS, listJournals } from './preload';
+
+export function JournalList() {
+  const { t } = useTranslation(['journals', 'tasks', 'statistics']);
+  const [filters, setFilters] = useUrlState(FILTERS);
+  const journals = useFetch(listJournals, [useRole(), filters], { keepPrevious: true });
+  return (
+    <>
+      <PageHeading title={t('list')} />
+      <RecordList
+        label={t('list')}
+        list={journals}
+        filters={filters}
+        onFilter={setFilters}
+        empty={<Empty icon={NotebookText} description={!filters.archived && t('empty')} />}
+        columns={[
+          {
+            header: t('title'),
+            cell: ({ id, name }) => (
+              <Link className="text-action font-medium" to={paths.journals({ group: id })}>
+                {name}
+              </Link>
+            ),
+          },
+          {
+            header: t('teachers'),
+            cell: ({ teachers }) => teachers.map(({ name }) => name).join(', '),
+          },
+          { header: t('students'), cell: ({ students }) => students.length },
+          { header: t('schoolYear'), cell: ({ schoolYear }) => yearName(schoolYear) },
+        ]}
+      >
+        <SchoolSelect
+          hideLabel
+          emptyLabel={t('statistics:allSchools')}
+          value={filters.schoolId}
+          onChange={(schoolId) => setFilters({ schoolId, classId: null })}
+        />
+        <ClassSelect
+          hideLabel
+          emptyLabel={t('tasks:list.allClasses')}
+          schoolId={filters.schoolId}
+          value={filters.classId}
+          onChange={(classId) => setFilters({ classId })}
+        />
+        <SubjectSelect
+          hideLabel
+          emptyLabel={t('tasks:list.allSubjects')}
+          value={filters.subjectId}
+          onChange={(subjectId) => setFilters({ subjectId })}
+        />
+        <Checkbox
+          label={t('archived')}
+          value={filters.archived}
+          onChange={(archived) => setFilters({ archived })}
+        />
+      </RecordList>
+    </>
+  );
+}

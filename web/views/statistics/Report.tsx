@@ -1,0 +1,110 @@
+import type { Statistics } from '@common/contract/statistics';
+import { useTranslation } from 'react-i18next';
+
+import { Card } from '@/components/base/Card';
+import { Fold } from '@/components/base/Fold';
+import { lazyPart } from '@/components/base/lazy-part';
+import { RecordTable } from '@/components/base/RecordTable';
+import { useFormat } from '@/hooks/useFormat';
+
+import type { ChartProps, Point } from './Chart';
+
+const Chart = lazyPart(async () => (await import('./Chart')).Chart);
+
+const hoursOf = (minutes: number) => Math.round(minutes / 6) / 10;
+
+interface FigureProps extends ChartProps {
+  description?: string;
+  /** What each point is: a day or a book. */
+  heading: string;
+}
+
+function Figure({ description, heading, ...chart }: FigureProps) {
+  const { t } = useTranslation('statistics');
+  const format = useFormat();
+  const { title, points, series } = chart;
+  const columns = series.map((header, index) => ({
+    header,
+    align: 'end' as const,
+    cell: ({ values }: Point) => format.number(values[index] ?? 0),
+  }));
+  return (
+    <Card title={title} description={description}>
+      {points.some(({ values }) => values.some(Boolean)) ? (
+        <>
+          <div className="h-64 text-xs">
+            <Chart {...chart} />
+          </div>
+          <Fold title={t('table')}>
+            <RecordTable
+              label={title}
+              rows={points}
+              columns={[{ header: heading, cell: ({ name }) => name }, ...columns]}
+            />
+          </Fold>
+        </>
+      ) : (
+        <p className="text-muted">{t('nothing')}</p>
+      )}
+    </Card>
+  );
+}
+
+export function Report({ totals, days, books }: Statistics) {
+  const { t } = useTranslation('statistics');
+  const format = useFormat();
+  const byDay = (valuesOf: (figures: Statistics['totals']) => number[]) => ({
+    heading: t('day'),
+    points: days.map(({ day, ...figures }) => ({
+      name: format.date(day),
+      tick: format.shortDate(day),
+      values: valuesOf(figures),
+    })),
+  });
+  const sums = { ...totals, hours: hoursOf(totals.minutes) };
+
+  return (
+    <>
+      <dl className="flex flex-wrap gap-3">
+        {(['activeUsers', 'hours', 'tasks', 'handedIn', 'marked'] as const).map((figure) => (
+          <div
+            key={figure}
+            className="framed flex flex-1 basis-36 flex-col justify-between px-4 py-3"
+          >
+            <dt className="text-caption text-muted">{t(figure)}</dt>
+            <dd className="text-title font-semibold tabular-nums">{format.number(sums[figure])}</dd>
+          </div>
+        ))}
+      </dl>
+      <div className="grid items-start gap-4 xl:grid-cols-2">
+        <Figure
+          title={t('activeUsers')}
+          series={[t('activeUsers')]}
+          {...byDay(({ activeUsers }) => [activeUsers])}
+        />
+        <Figure
+          title={t('hours')}
+          series={[t('hours')]}
+          {...byDay(({ minutes }) => [hoursOf(minutes)])}
+        />
+        <Figure
+          title={t('work')}
+          description={t('workDescription')}
+          series={[t('tasks'), t('assigned'), t('handedIn'), t('marked')]}
+          {...byDay(({ tasks, assigned, handedIn, marked }) => [tasks, assigned, handedIn, marked])}
+        />
+        <Figure
+          title={t('books')}
+          heading={t('book')}
+          isRanking
+          series={[t('readers'), t('readingDays')]}
+          points={books.map(({ title, readers, readingDays }) => ({
+            name: title,
+            tick: title,
+            values: [readers, readingDays],
+          }))}
+        />
+      </div>
+    </>
+  );
+}

@@ -1,0 +1,84 @@
+import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+
+import { DateField } from '@/components/base/DateField';
+import { Fetched } from '@/components/base/Fetched';
+import { PageHeading } from '@/components/base/PageHeading';
+import { ClassSelect } from '@/components/business/ClassSelect';
+import { SchoolSelect } from '@/components/business/SchoolSelect';
+import { getStatistics } from '@/domains/statistics/calls';
+import { useFetch } from '@/hooks/useFetch';
+import { useUrlState } from '@/hooks/useUrlState';
+import { useRole } from '@/store/session';
+
+import { day, FILTERS } from './preload';
+import { Report } from './Report';
+
+interface DayProps {
+  label: string;
+  value: string | null;
+  error?: string;
+  onChange: (day: string) => void;
+}
+
+/** Keeps a half-typed day to itself. */
+function DayFilter({ value, onChange, ...frame }: DayProps) {
+  const [typed, setTyped] = useState({ text: value, over: value });
+  if (typed.over !== value) setTyped({ text: value ?? typed.text, over: value });
+  return (
+    <DateField
+      {...frame}
+      value={typed.text}
+      onChange={(text) => {
+        setTyped({ text, over: value });
+        const complete = day(text);
+        if (complete) onChange(complete);
+      }}
+    />
+  );
+}
+
+export default function StatisticsView() {
+  const { t } = useTranslation(['statistics', 'tasks']);
+  const role = useRole();
+  const [filters, setFilters] = useUrlState(FILTERS);
+  const statistics = useFetch(getStatistics, [role, filters], { keepPrevious: true });
+  return (
+    <>
+      <PageHeading title={t('title')} />
+      <div className="grid grid-cols-2 gap-3 sm:grid-cols-4">
+        {(['from', 'to'] as const).map((end) => (
+          <DayFilter
+            key={end}
+            label={t(end)}
+            value={filters[end] ?? statistics.data?.[end] ?? null}
+            error={statistics.error?.fields[end]}
+            onChange={(day) => {
+              const { from, to } = statistics.data ?? filters;
+              setFilters(
+                { from: filters.from ?? from, to: filters.to ?? to, [end]: day },
+                { replace: true },
+              );
+            }}
+          />
+        ))}
+        {role === 'admin' && (
+          <SchoolSelect
+            emptyLabel={t('allSchools')}
+            value={filters.schoolId}
+            onChange={(schoolId) => setFilters({ schoolId, classId: null })}
+          />
+        )}
+        <ClassSelect
+          emptyLabel={t('tasks:list.allClasses')}
+          schoolId={filters.schoolId}
+          value={filters.classId}
+          onChange={(classId) => setFilters({ classId })}
+        />
+      </div>
+      {!statistics.error?.fields.from && (
+        <Fetched of={statistics}>{(loaded) => <Report {...loaded} />}</Fetched>
+      )}
+    </>
+  );
+}

@@ -1,0 +1,89 @@
+import { TASK_FILTERS } from '@common/rules/task-kinds';
+import { ClipboardList, Plus } from 'lucide-react';
+import { useTranslation } from 'react-i18next';
+
+import { Empty } from '@/components/base/Empty';
+import { LinkButton } from '@/components/base/LinkButton';
+import { PageHeading } from '@/components/base/PageHeading';
+import { RecordList } from '@/components/base/RecordList';
+import { Select } from '@/components/base/Select';
+import { ClassSelect } from '@/components/business/ClassSelect';
+import { SubjectSelect } from '@/components/business/SubjectSelect';
+import { TaskRows } from '@/components/business/TaskRows';
+import { useFetch } from '@/hooks/useFetch';
+import { useUrlState } from '@/hooks/useUrlState';
+import { paths } from '@/router/paths';
+import { useRole } from '@/store/session';
+
+import { FILTERS, listFor, PER_PAGE, STUDENT_FILTERS } from './preload';
+
+export default function TaskListView() {
+  const { t } = useTranslation('tasks');
+  const role = useRole();
+  const [filters, setFilters] = useUrlState(FILTERS);
+  const tasks = useFetch(listFor, [role, filters], { keepPrevious: true });
+
+  const statuses = [
+    ...(role === 'student' ? STUDENT_FILTERS : []).map((value) => ({
+      value,
+      label: value === 'to_do' ? t('list.filter.to_do') : t(`status.${value}`),
+    })),
+    ...(role === 'student' ? [] : TASK_FILTERS).map((value) => ({
+      value,
+      label: t(`list.filter.${value}`),
+    })),
+  ];
+  const create = role === 'teacher' && (
+    <LinkButton variant="primary" icon={Plus} to={paths.taskCreate()}>
+      {t('create')}
+    </LinkButton>
+  );
+
+  return (
+    <>
+      <PageHeading title={t('title')} actions={create} />
+      <RecordList
+        list={tasks}
+        filters={filters}
+        onFilter={setFilters}
+        isFiltered={Boolean(filters.status ?? filters.classId ?? filters.subjectId)}
+        perPage={PER_PAGE}
+        empty={
+          <Empty
+            icon={ClipboardList}
+            description={role !== 'admin' && t(`list.${role}Empty`)}
+            action={create}
+          />
+        }
+        renderRows={(items) => (
+          <div className="framed overflow-clip">
+            <TaskRows label={t('title')} tasks={items} />
+          </div>
+        )}
+      >
+        <Select
+          label={t('list.status')}
+          hideLabel
+          emptyLabel={t('list.allStatuses')}
+          options={statuses}
+          value={filters.status}
+          onChange={(status) => setFilters({ status })}
+        />
+        {role !== 'student' && (
+          <ClassSelect
+            hideLabel
+            emptyLabel={t('list.allClasses')}
+            value={filters.classId}
+            onChange={(classId) => setFilters({ classId })}
+          />
+        )}
+        <SubjectSelect
+          hideLabel
+          emptyLabel={t('list.allSubjects')}
+          value={filters.subjectId}
+          onChange={(subjectId) => setFilters({ subjectId })}
+        />
+      </RecordList>
+    </>
+  );
+}

@@ -1,0 +1,12 @@
+import { getMyTask } from '@/domains/answers/calls';
+import { getTask } from '@/domains/tasks/calls';
+import type { Preload } from '@/router/preload';
+
+export const loadStudentSide = async () =>
+  (await import('@/components/business/StudentTask')).StudentTask;
+export const loadTeacherSide = async () => (await import('./TeacherTask')).TeacherTask;
+
+export const preload: Preload = ({ ids, role }) =>
+  role === 'student'
+    ? [getMyTask(ids.id), loadStudentSide()]
+    : [getTask(ids.id), loadTeacherSide()];
