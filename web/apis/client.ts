@@ -21,6 +21,8 @@ interface Transport {
   timeoutMs?: number;
   /** Lets a small request outlive the page. */
   keepalive?: boolean;
+  /** A write after which earlier reads are still good. */
+  changesNothing?: boolean;
 }
 
 /** A part with no required field may be left out. */
@@ -94,7 +96,7 @@ async function send(name: string, options: AnyOptions, config?: AxiosRequestConf
     return status === 204 ? undefined : data;
   };
   if (isRead) return readWithHeadStart(url, request);
-  dropHeadStarts();
+  if (!options.changesNothing) dropHeadStarts();
   return request();
 }
 

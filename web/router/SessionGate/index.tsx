@@ -18,10 +18,11 @@ const OwnPassword = lazyPart(async () => (await import('./OwnPassword')).OwnPass
 /** Stands before every signed-in screen. */
 export function SessionGate() {
   const { mustChangePassword } = useMe();
-  useKeepAlive();
+  const isDisplaced = useIsDisplaced();
+  useKeepAlive(!isDisplaced);
   useMount(() => void resumeAnswers());
   // Fetched once the screen is up, so that a dialog still opens after the link has dropped.
   useTimeout(() => void Promise.allSettled([loadOverlays()]), OVERLAYS_AFTER_MS);
-  if (useIsDisplaced()) return <Displaced />;
+  if (isDisplaced) return <Displaced />;
   return mustChangePassword ? <OwnPassword /> : <Outlet />;
 }

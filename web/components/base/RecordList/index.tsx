@@ -14,13 +14,18 @@ import { Pager } from '../Pager';
 import { RecordTable, type RecordTableProps } from '../RecordTable';
 import { SearchField } from '../SearchField';
 
-interface Props<Row> extends Omit<RecordTableProps<Row>, 'rows'> {
+/** A table, or rows of the screen's own. */
+type Rows<Row> = Omit<RecordTableProps<Row>, 'rows'> | { renderRows: (rows: Row[]) => ReactNode };
+
+interface Props<Page> {
+  list: Fetch<Page>;
   filters: { q: string; page: number };
   onFilter: (change: { q: string } | { page: number }) => void;
   /** Whether a filter other than the search narrows the list. By default: any that holds an id. */
   isFiltered?: boolean;
   perPage?: number;
   searchLabel?: string;
+  className?: string;
   /** Shown when there are no records at all. */
   empty?: ReactNode;
   /** More filters. */
@@ -38,8 +43,8 @@ export function RecordList<Page extends List<object>>({
   empty = <Empty />,
   children,
   className,
-  ...table
-}: Props<Page['items'][number]> & { list: Fetch<Page> }) {
+  ...shown
+}: Props<Page> & Rows<Page['items'][number]>) {
   const { t } = useTranslation();
   const { q, page, ...others } = filters;
   const isNarrowed =
@@ -67,7 +72,11 @@ export function RecordList<Page extends List<object>>({
             <div className="framed">{isNarrowed ? nothingFound : empty}</div>
           ) : (
             <>
-              <RecordTable key={page} {...table} rows={items} />
+              {'renderRows' in shown ? (
+                shown.renderRows(items)
+              ) : (
+                <RecordTable key={page} {...shown} rows={items} />
+              )}
               <Pager
                 page={page}
                 perPage={perPage}
