@@ -19,20 +19,21 @@ export async function startSession({ db }: Platform, userId: number, remembered:
   return token;
 }
 
+const asStored = (login: string) => login.normalize('NFC').toLowerCase();
+
+export function findAccountByLogin({ db }: Platform, login: string) {
+  return queries.findAccount(db, login.includes('@') ? 'email' : 'username', asStored(login));
+}
+
 /** A device that has signed in before has its own guesses, so strangers cannot lock it out. */
 export async function signIn(ctx: Platform, body: SignInBody, device: string): Promise<string> {
-  const login = body.login.normalize('NFC').toLowerCase();
-  const account = await queries.findAccount(
-    ctx.db,
-    login.includes('@') ? 'email' : 'username',
-    login,
-  );
+  const account = await findAccountByLogin(ctx, body.login);
   const deviceHash = fingerprint(device);
   const known = account && (await queries.findKnownDevice(ctx.db, account.id, deviceHash));
   const source = known ? deviceHash : 'new-device';
   const right = await guessPassword(
     ctx,
-    account ?? { id: fingerprint(login) },
+    account ?? { id: fingerprint(asStored(body.login)) },
     source,
     body.password,
   );
