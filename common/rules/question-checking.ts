@@ -22,7 +22,7 @@ const rounded = (value: Fraction) => value.mul(100).round().valueOf() / 100;
 const allOrNothing = (right: boolean) => new Fraction(right ? 1 : 0);
 
 /** The share of a question's points that the response earns; `null` when a teacher must judge. */
-export function shareEarned(question: Question, response: Response = ''): Fraction | null {
+function shareEarned(question: Question, response: Response = ''): Fraction | null {
   const typed = typeof response === 'string' ? response : '';
   switch (question.kind) {
     case 'single':
