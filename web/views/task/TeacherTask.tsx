@@ -10,6 +10,7 @@ import { PageHeading } from '@/components/base/PageHeading';
 import { StatusTag } from '@/components/base/StatusTag';
 import { Tabs } from '@/components/base/Tabs';
 import { TaskDeadline } from '@/components/business/TaskDeadline';
+import { TaskResults } from '@/components/business/TaskResults';
 import { classNamesOf, nextDeadlineOf } from '@/domains/tasks/audience';
 import { getTask } from '@/domains/tasks/calls';
 import { useFetch } from '@/hooks/useFetch';
@@ -75,7 +76,9 @@ function OpenTask({ task, onChange }: { task: Task; onChange: (task: Task) => vo
             ]}
             value={tab}
             onChange={(tab) => setUrl({ tab }, { replace: true })}
-          ></Tabs>
+          >
+            {tab === 'results' && <TaskResults task={task} onTaskChange={onChange} />}
+          </Tabs>
         )}
         {hasShownTask && (
           <div hidden={!showsTask}>

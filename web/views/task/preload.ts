@@ -1,4 +1,5 @@
 import { getMyTask } from '@/domains/answers/calls';
+import { listResults } from '@/domains/results/calls';
 import { getTask } from '@/domains/tasks/calls';
 import type { Preload } from '@/router/preload';
 
@@ -9,4 +10,4 @@ export const loadTeacherSide = async () => (await import('./TeacherTask')).Teach
 export const preload: Preload = ({ ids, role }) =>
   role === 'student'
     ? [getMyTask(ids.id), loadStudentSide()]
-    : [getTask(ids.id), loadTeacherSide()];
+    : [getTask(ids.id), listResults(ids.id), loadTeacherSide()];

@@ -21,7 +21,7 @@ export function ActionBar({ form }: { form: TaskFormState }) {
     ? { icon: CalendarClock, children: t('form.schedule') }
     : { icon: Send, children: t('form.publish') };
   return (
-    <div className="framed sticky bottom-2 z-10 flex items-center gap-2 p-2 shadow-overlay">
+    <div className="sticky bottom-0 z-10 -mx-1 flex items-center gap-2 border-t bg-background px-1 py-3">
       <Button
         {...(form.isPublished ? { children: t('common:save') } : publishing)}
         variant="primary"
