@@ -1,7 +1,9 @@
 import { jobs, routes } from './features';
 import { createBooksOrigin } from './features/interactive-books/origin-routes';
 import { authenticate } from './features/session/authenticate';
+import { backUpBeforeUpgrade } from './platform/backup/automatic';
 import { createHttpServer } from './platform/http/server';
+import { platformJobs } from './platform/jobs/platform-jobs';
 import { startJobRunner } from './platform/jobs/runner';
 import { listenOn } from './platform/listen';
 import { migrate } from './platform/migrations/migrate';
@@ -11,10 +13,11 @@ import type { Settings } from './platform/settings';
 /** Puts the platform and the features together. */
 export async function openApplication(settings: Settings) {
   const { platform, hold, close: closePlatform } = await openPlatform(settings);
+  if (!settings.databaseUrl) await backUpBeforeUpgrade(platform);
   await migrate(platform.db);
   const http = await createHttpServer(platform, routes, authenticate);
   const booksOrigin = await createBooksOrigin(platform);
-  let jobRunner: ReturnType<typeof startJobRunner> | undefined;
+  let jobRunner: Awaited<ReturnType<typeof startJobRunner>> | undefined;
   return {
     platform,
     /** The hold on the data folder, which only the embedded database needs. */
@@ -25,7 +28,7 @@ export async function openApplication(settings: Settings) {
     async listen() {
       await listenOn(booksOrigin, settings.host, settings.booksPort, 'BOOKS_PORT');
       await listenOn(http, settings.host, settings.port, 'PORT');
-      jobRunner = startJobRunner(platform, jobs);
+      jobRunner = await startJobRunner(platform, [...platformJobs(settings), ...jobs]);
     },
     async close() {
       await Promise.all([http.close(), booksOrigin.close(), jobRunner?.stop()]);

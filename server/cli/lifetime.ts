@@ -1,4 +1,5 @@
 import type { Application } from '../application';
+import { performUpkeep, type UpkeepRequest } from './upkeep-actions';
 
 // A slow download may not keep the server from stopping.
 const GRACE_MS = 10_000;
@@ -16,6 +17,8 @@ export function onStopSignal(stop: () => unknown): void {
 
 /** Serves until a signal, then finishes the calls in progress and closes the database. */
 export async function serveUntilStopped(application: Application): Promise<void> {
+  const { hold, platform } = application;
+  hold?.answerWith((request) => performUpkeep(platform, request as UpkeepRequest));
   onStopSignal(async () => {
     setTimeout(() => {
       application.http.server.closeAllConnections();

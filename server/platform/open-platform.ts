@@ -2,8 +2,9 @@ import { mkdir } from 'node:fs/promises';
 
 import type { Platform } from './context';
 import { holdDataFolder, OWNER_ONLY } from './data-folder/holder';
-import { databaseFolder } from './data-folder/layout';
+import { databaseFolder, snapshotsFolder } from './data-folder/layout';
 import { openEmbeddedDatabase, openServerDatabase } from './database/open';
+import { remove } from './files/store';
 import { createLog } from './log';
 import type { Settings } from './settings';
 
@@ -12,6 +13,7 @@ export async function openPlatform(settings: Settings) {
   const { dataDir, databaseUrl, databaseConnections } = settings;
   await mkdir(dataDir, { recursive: true, mode: OWNER_ONLY });
   const hold = databaseUrl ? undefined : await holdDataFolder(dataDir);
+  if (hold) await remove(snapshotsFolder(settings));
   const opening = databaseUrl
     ? openServerDatabase(databaseUrl, databaseConnections)
     : openEmbeddedDatabase(databaseFolder(settings));

@@ -4,3 +4,6 @@ import type { Place } from '../files/layout';
 
 export const databaseFolder = ({ dataDir }: Place) => path.join(dataDir, 'database');
 export const backupsFolder = ({ dataDir }: Place) => path.join(dataDir, 'backups');
+
+/** Copies of the embedded database that backups are reading. */
+export const snapshotsFolder = ({ dataDir }: Place) => path.join(dataDir, 'snapshots');

@@ -3,7 +3,7 @@ import path from 'node:path';
 
 import { syncFile, syncFolder } from '../files/durable';
 
-async function syncAll(target: string): Promise<void> {
+export async function syncAll(target: string): Promise<void> {
   if ((await stat(target)).isFile()) return syncFile(target);
   for (const name of await readdir(target)) await syncAll(path.join(target, name));
   await syncFolder(target);

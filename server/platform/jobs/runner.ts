@@ -1,26 +1,107 @@
-import { sql } from 'kysely';
+import { setTimeout as sleep } from 'node:timers/promises';
 
 import type { Platform } from '../context';
 import type { AnyJob } from './job';
+import * as queries from './queries';
 
-export async function runDueJobs(platform: Platform, jobs: AnyJob[]): Promise<void> {
-  for (;;) {
-    const due = await platform.db
-      .deleteFrom('jobs')
-      .where('runAt', '<=', sql<string>`now()`)
-      .returningAll()
-      .execute();
-    if (due.length === 0) return;
-    for (const { name, payload } of due) {
-      await jobs.find((job) => job.name === name)?.run(platform, payload);
-    }
+const POLL_MS = 300;
+const POLL_IN_OUTAGE_MS = 5000;
+const RENEW_MS = (queries.LEASE_SECONDS * 1000) / 4;
+const STOP_WAIT_MS = 5000;
+// About three days, which outlasts a disk that filled up on Friday.
+export const MOST_ATTEMPTS = 24;
+
+const retrySeconds = (attempts: number, longestMinutes = 6 * 60) =>
+  Math.min(2 ** (attempts + 1), longestMinutes * 60);
+
+async function runLeased(platform: Platform, job: AnyJob, lease: queries.Lease): Promise<void> {
+  const { db, log } = platform;
+  const { attempts } = lease;
+  const everyMinutes = lease.recurring ? job.everyMinutes : undefined;
+  const report = (error: unknown) =>
+    log.error({ err: error, job: job.name, attempts }, 'job failed');
+
+  let renewed: Promise<unknown> | undefined;
+  const renewal = setInterval(() => {
+    renewed = queries.postpone(db, lease, queries.LEASE_SECONDS).catch(report);
+  }, RENEW_MS).unref();
+  let failed = false;
+  try {
+    await job.run(platform, lease.payload);
+  } catch (error) {
+    failed = true;
+    report(error);
   }
+  clearInterval(renewal);
+  await renewed;
+
+  if (failed && (everyMinutes || attempts < MOST_ATTEMPTS)) {
+    await queries.postpone(db, lease, retrySeconds(attempts, everyMinutes));
+  } else if (everyMinutes) await queries.awaitNextTurn(db, lease, everyMinutes);
+  else await queries.deleteJob(db, lease);
 }
 
-export function startJobRunner(platform: Platform, jobs: AnyJob[]) {
-  const timer = setInterval(
-    () => runDueJobs(platform, jobs).catch((error: unknown) => platform.log.error(error)),
-    500,
+async function beginDueJob(platform: Platform, jobs: AnyJob[]) {
+  const lease = await queries.leaseDueJob(
+    platform.db,
+    jobs.map(({ name }) => name),
   );
-  return { stop: async () => clearInterval(timer) };
+  const job = jobs.find(({ name }) => name === lease?.name);
+  return job && lease && { job, done: runLeased(platform, job, lease) };
+}
+
+/** Runs what is due, one after another, until nothing is. */
+export async function runDueJobs(platform: Platform, jobs: AnyJob[]): Promise<void> {
+  for (let begun; (begun = await beginDueJob(platform, jobs));) await begun.done;
+}
+
+/** Runs one job of each name at a time, so that a long book never holds up a letter. */
+export async function startJobRunner(platform: Platform, jobs: AnyJob[]) {
+  const running = new Map<AnyJob, Promise<void>>();
+  const report = (error: unknown) => platform.log.error({ err: error }, 'job queue unavailable');
+  let stopped = false;
+  let wake = () => {};
+
+  const pause = (ms: number) =>
+    new Promise<void>((resume) => {
+      wake = resume;
+      setTimeout(resume, stopped ? 0 : ms);
+    });
+
+  async function poll(): Promise<void> {
+    const begun = await beginDueJob(
+      platform,
+      jobs.filter((job) => !running.has(job)),
+    );
+    if (!begun) return pause(POLL_MS);
+    const freed = begun.done.catch(report).then(() => {
+      running.delete(begun.job);
+      wake();
+    });
+    running.set(begun.job, freed);
+  }
+
+  async function pollUntilStopped(): Promise<void> {
+    while (!stopped) {
+      await poll().catch((error: unknown) => {
+        report(error);
+        return pause(POLL_IN_OUTAGE_MS);
+      });
+    }
+  }
+
+  for (const { name, everyMinutes } of jobs) {
+    if (everyMinutes) await queries.scheduleRecurring(platform.db, name, everyMinutes);
+  }
+  const polling = pollUntilStopped();
+
+  return {
+    /** A job that takes longer to finish is left, and runs again when its lease ends. */
+    async stop(): Promise<void> {
+      stopped = true;
+      wake();
+      await polling;
+      await Promise.race([Promise.all(running.values()), sleep(STOP_WAIT_MS, 0, { ref: false })]);
+    },
+  };
 }

@@ -7,6 +7,8 @@ export interface UpkeepTables {
     id: Generated<number>;
     name: string;
     payload: Json<unknown>;
+    recurring: Generated<boolean>;
+    /** While it runs, the end of its lease: the time at which another process takes it over. */
     runAt: Generated<Instant>;
     attempts: Generated<number>;
   };
@@ -18,6 +20,9 @@ export interface UpkeepTables {
     subject: string;
     body: string;
     createdAt: Generated<Instant>;
+    /** Set just before it is handed to the mail server. */
     sentAt: Instant | null;
+    /** Why the last try failed. */
+    problem: string | null;
   };
 }

@@ -1,0 +1,33 @@
+import { existsSync } from 'node:fs';
+
+import { isDemoFolder } from '../demo/folder';
+import { askHolder } from '../platform/data-folder/holder';
+import { databaseFolder } from '../platform/data-folder/layout';
+import { schemaVersion } from '../platform/migrations/migrate';
+import { openPlatform } from '../platform/open-platform';
+import { OperatorError } from '../platform/operator-error';
+import { readSettings, type Settings } from '../platform/settings';
+import { performUpkeep, type UpkeepRequest } from './upkeep-actions';
+
+async function performHere(settings: Settings, request: UpkeepRequest): Promise<string> {
+  const { platform, close } = await openPlatform(settings);
+  try {
+    if (!(await schemaVersion(platform.db))) throw new OperatorError('The database is empty.');
+    return await performUpkeep(platform, request);
+  } finally {
+    await close();
+  }
+}
+
+/** A running server has the embedded database to itself, so it is asked to do the work. */
+export async function upkeep(request: UpkeepRequest): Promise<void> {
+  const settings = readSettings(process.env, { demo: isDemoFolder(readSettings(process.env)) });
+  const embedded = !settings.databaseUrl;
+  if (embedded && !existsSync(databaseFolder(settings))) {
+    throw new OperatorError(
+      `${settings.dataDir} holds no school. Set DATA_DIR to the folder that the server names at start.`,
+    );
+  }
+  const reply = embedded ? await askHolder(settings.dataDir, request) : undefined;
+  console.log(reply?.answer ?? (await performHere(settings, request)));
+}
