@@ -1,4 +1,5 @@
 import { issueTemporaryPassword } from '../features/session/credentials';
+import { findAccountByLogin } from '../features/session/service';
 import { createBackup } from '../platform/backup/backup';
 import type { Platform } from '../platform/context';
 import { findLatestMessages } from '../platform/mail/mail';
@@ -12,15 +13,6 @@ async function backup(platform: Platform, folder: string): Promise<string> {
     `Saved ${rows} rows and ${files - lostFiles.length} files in ${folder}`,
     ...lostFiles.map((id) => `The file ${id} is missing from the data folder.`),
   ].join('\n');
-}
-
-function findAccountByLogin({ db }: Platform, login: string) {
-  return db
-    .selectFrom('users')
-    .select(['id', 'username', 'blockedAt'])
-    .where(login.includes('@') ? 'email' : 'username', '=', login.normalize('NFC').toLowerCase())
-    .where('archivedAt', 'is', null)
-    .executeTakeFirst();
 }
 
 async function outbox(platform: Platform): Promise<string> {
