@@ -15,6 +15,9 @@ export function useEntryWords() {
     language,
     /** Such as "Grade 7 · Algebra". */
     placeOf: (entry: Entry) => [gradeOf(entry), entry.subject?.name].filter(Boolean).join(' · '),
+    /** Tells apart books of one title: a textbook comes in both languages, and from several authors. */
+    editionOf: (book: BookSummary) =>
+      [book.language && t(`inLanguage.${book.language}`), book.authors].filter(Boolean).join(' · '),
     factsOf: (entry: Entry) => [
       { label: t('fields.grade'), value: gradeOf(entry) },
       { label: t('fields.subject'), value: entry.subject?.name },

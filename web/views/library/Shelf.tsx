@@ -21,7 +21,7 @@ export function Shelf({ books }: { books: BookSummary[] }) {
               <span className="line-clamp-2 leading-5 font-semibold" title={book.title}>
                 {book.title}
               </span>
-              <span className="truncate text-caption text-muted">{book.authors}</span>
+              <span className="truncate text-caption text-muted">{words.editionOf(book)}</span>
               <span className="mt-auto truncate pt-1 text-xs font-medium text-link">
                 {words.placeOf(book)}
               </span>

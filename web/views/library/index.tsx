@@ -23,6 +23,7 @@ import { ContinueReading } from './ContinueReading';
 import { BOOKS_PER_PAGE, FILTERS, isNarrowed, shelfQuery, SORTS } from './filters';
 import { Section } from './Section';
 import { Shelf } from './Shelf';
+import styles from './style.module.scss';
 import { TextHits } from './TextHits';
 
 const FirstSteps = lazyPart(
@@ -69,6 +70,39 @@ export default function Library() {
     );
   }
 
+  const shelf = (
+    <Fetched of={books}>
+      {({ items, total }) =>
+        items.length === 0 ? (
+          emptyShelf()
+        ) : (
+          <Section
+            title={t('shelf')}
+            isBusy={books.refreshing}
+            action={
+              <Select
+                label={t('sort.label')}
+                hideLabel
+                className="w-48"
+                options={SORTS.map((value) => ({ value, label: t(`sort.${value}`) }))}
+                value={sort}
+                onChange={(sort) => setFilters({ sort })}
+              />
+            }
+          >
+            <Shelf books={items} />
+            <Pager
+              page={page}
+              perPage={BOOKS_PER_PAGE}
+              total={total}
+              onChange={(page) => setFilters({ page })}
+            />
+          </Section>
+        )
+      }
+    </Fetched>
+  );
+
   return (
     <>
       {archived ? (
@@ -89,51 +123,29 @@ export default function Library() {
           }
         />
       )}
-      {!archived && (role === 'admin' ? <FirstSteps /> : <TaskStrip />)}
+      {role === 'admin' && !archived && <FirstSteps />}
       <FilterBar
         search={<SearchField label={t('search')} value={q} onChange={(q) => setFilters({ q })} />}
       >
         {filterSelects}
       </FilterBar>
-      {isFront && <ContinueReading />}
-      <Fetched of={books}>
-        {({ items, total }) =>
-          items.length === 0 ? (
-            emptyShelf()
-          ) : (
-            <Section
-              title={t('shelf')}
-              isBusy={books.refreshing}
-              action={
-                <Select
-                  label={t('sort.label')}
-                  hideLabel
-                  className="w-48"
-                  options={SORTS.map((value) => ({ value, label: t(`sort.${value}`) }))}
-                  value={sort}
-                  onChange={(sort) => setFilters({ sort })}
-                />
-              }
-            >
-              <Shelf books={items} />
-              <Pager
-                page={page}
-                perPage={BOOKS_PER_PAGE}
-                total={total}
-                onChange={(page) => setFilters({ page })}
-              />
-            </Section>
-          )
-        }
-      </Fetched>
-      {searchesText && (
-        <TextHits
-          filters={filters}
-          page={Math.max(1, hitsPage)}
-          onPage={(hitsPage) => setParams({ hitsPage, page })}
-          empty={books.data?.items.length === 0 && nothingFound}
-        />
-      )}
+      <div className="flex flex-col gap-6 xl:flex-row-reverse xl:items-start">
+        <div hidden={!isFront} className={styles.tasks}>
+          <TaskStrip />
+        </div>
+        <div className="flex min-w-0 flex-1 flex-col gap-6">
+          {isFront && <ContinueReading />}
+          {shelf}
+          {searchesText && (
+            <TextHits
+              filters={filters}
+              page={Math.max(1, hitsPage)}
+              onPage={(hitsPage) => setParams({ hitsPage, page })}
+              empty={books.data?.items.length === 0 && nothingFound}
+            />
+          )}
+        </div>
+      </div>{' '}
     </>
   );
 }

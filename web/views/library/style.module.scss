@@ -1,10 +1,26 @@
+.tasks {
+  &:empty {
+    display: none;
+  }
+
+  // Beside the shelf, so that both are on the first screen.
+  @media (width >= 80rem) {
+    width: 19.5rem;
+
+    > section {
+      flex-direction: column;
+      align-items: stretch;
+    }
+  }
+}
+
 .shelf {
   display: grid;
   grid-template-columns: repeat(auto-fill, minmax(8.5rem, 1fr));
   gap: 0.75rem;
 
   @media (width >= 40rem) {
-    grid-template-columns: repeat(auto-fill, minmax(10.75rem, 1fr));
+    grid-template-columns: repeat(auto-fill, minmax(9.5rem, 1fr));
     gap: 1rem;
   }
 }
@@ -57,7 +73,7 @@
 
 .badge {
   position: absolute;
-  inset: 0.5rem 0.5rem auto auto;
+  inset: auto 0.5rem 0.5rem auto;
   display: flex;
   align-items: center;
   gap: 0.25rem;

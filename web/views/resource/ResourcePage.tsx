@@ -1,5 +1,6 @@
 import type { Resource } from '@common/contract/resources';
 import { pageImageUrl } from '@common/rules/files';
+import { unpackPageSizes } from '@common/rules/page-sizes';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router-dom';
 
@@ -8,6 +9,7 @@ import { Facts } from '@/components/base/Facts';
 import { lazyPart } from '@/components/base/lazy-part';
 import { PageHeading } from '@/components/base/PageHeading';
 import { RichText } from '@/components/base/RichText';
+import { BookCover } from '@/components/business/BookCover';
 import { FileImage } from '@/components/business/FileImage';
 import { FileLink } from '@/components/business/FileLink';
 import { MediaPlayer } from '@/components/business/MediaPlayer';
@@ -23,11 +25,10 @@ interface Props {
 }
 
 export function ResourcePage({ resource, onChange }: Props) {
-  const { t } = useTranslation(['resources', 'common']);
+  const { t } = useTranslation(['resources', 'library', 'common']);
   const format = useFormat();
   const words = useEntryWords();
   const { title, type, file, coverId, books, users, canEdit } = resource;
-  const pictureId = coverId ?? (file.pageSizes.length > 0 ? file.id : null);
 
   const bookLinks = books.map(({ id, name }) => (
     <Link key={id} to={paths.book(id)} className="text-action block min-h-6 w-fit">
@@ -65,15 +66,21 @@ export function ResourcePage({ resource, onChange }: Props) {
       <Card>
         <MediaPlayer file={file} label={title} posterId={coverId} />
         {resource.description && <RichText html={resource.description} />}
-        <Facts items={facts} />
-        {type !== 'video' && pictureId && (
-          <FileImage
-            src={pageImageUrl(pictureId, 1, 800)}
-            alt=""
-            className="max-h-[32rem] self-start rounded-lg border"
-          />
-        )}
+        <div className="flex flex-wrap items-start gap-4">
+          {coverId && type !== 'video' && <BookCover book={resource} className="w-32" />}
+          <Facts items={facts} className="min-w-56 flex-1" />
+        </div>
       </Card>
+      {unpackPageSizes(file.pageSizes).map((size, index) => (
+        <FileImage
+          key={index}
+          {...size}
+          src={pageImageUrl(file.id, index + 1, 1200)}
+          alt={t('library:fields.samplePage', { page: index + 1 })}
+          loading="lazy"
+          className="w-full rounded-lg border bg-white"
+        />
+      ))}
     </div>
   );
 }

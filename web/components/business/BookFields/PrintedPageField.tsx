@@ -27,29 +27,33 @@ export function PrintedPageField({
   const first = Number.isInteger(field.value) ? field.value : null;
   const label = labelOfPage(printedLabels(page, file.pageLabels, first), page);
   return (
-    <div className="flex flex-wrap items-start gap-4 rounded-lg bg-surface-secondary p-3">
+    <div className="stack rounded-lg bg-surface-secondary p-3">
       <NumberField
         {...field}
         label={t('fields.firstPrintedPage')}
         hint={`${t('fields.pagesInFile', { count: file.pageCount })} ${t('fields.firstPrintedPageHint')}`}
-        className="min-w-48 flex-1"
       />
-      <figure className="mx-auto w-44 text-center">
+      <figure className="max-w-lg">
+        <figcaption aria-live="polite" className="mb-1 text-caption font-medium">
+          {t('fields.sampleCaption', { page, label })}
+        </figcaption>
         <a
-          href={pageImageUrl(file.id, page, 1200)}
+          href={pageImageUrl(file.id, page, 800)}
           target="_blank"
           rel="noreferrer"
-          className="block cursor-zoom-in"
+          aria-label={t('fields.samplePage', { page })}
+          className="flex cursor-zoom-in flex-col divide-y divide-dashed overflow-clip rounded-sm border"
         >
-          <FileImage
-            src={pageImageUrl(file.id, page, 400)}
-            alt={t('fields.samplePage', { page })}
-            className="aspect-[5/7] w-full rounded-sm border bg-white object-contain"
-          />
+          {['top', 'bottom'].map((edge) => (
+            <FileImage
+              key={edge}
+              src={pageImageUrl(file.id, page, 800)}
+              alt=""
+              style={{ objectPosition: edge }}
+              className="aspect-[11/2] w-full bg-white object-cover"
+            />
+          ))}
         </a>
-        <figcaption aria-live="polite" className="mt-1 text-caption text-muted">
-          <b className="text-foreground">{t('page', { label })}</b>
-        </figcaption>
       </figure>
     </div>
   );

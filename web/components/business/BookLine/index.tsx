@@ -15,7 +15,7 @@ export function BookLine({ book, children }: { book: BookSummary; children?: Rea
         <span className="line-clamp-2 leading-5 font-medium">{book.title}</span>
         {children ?? (
           <span className="line-clamp-2 text-caption text-muted">
-            {[words.placeOf(book), book.authors].filter(Boolean).join(' · ')}
+            {[words.placeOf(book), words.editionOf(book)].filter(Boolean).join(' · ')}
           </span>
         )}
       </span>
