@@ -1,10 +1,12 @@
 import path from 'node:path';
 
+import { type Phrase, say } from '@common/rules/language';
 import compress from '@fastify/compress';
 import fastifyStatic from '@fastify/static';
 import type { Platform } from '@server/platform/context';
 import { unpackedFolder } from '@server/platform/files/layout';
 import { answerError } from '@server/platform/http/errors';
+import { requestLanguage } from '@server/platform/http/language';
 import { builtFile } from '@server/platform/package-files';
 import { refuseRequest } from '@server/platform/refusal';
 import type { Settings } from '@server/platform/settings';
@@ -17,6 +19,12 @@ const FRAME_PAGE = /* html */ `<!doctype html>
 <meta charset="utf-8">
 <style>html, body, iframe { display: block; width: 100%; height: 100%; margin: 0; border: 0 }</style>
 <body><script src="/frame.js"></script>`;
+
+const FILE_NOT_FOUND: Phrase = {
+  ru: 'Файл не найден. Если книга открыта давно, обновите страницу.',
+  kk: 'Файл табылмады. Кітап көптен бері ашық тұрса, бетті жаңартыңыз.',
+  en: 'File not found. If the book has been open for long, reload the page.',
+};
 
 /** A book may run any script of its own, but reaches nothing beyond this origin. */
 const contentPolicy = ({ publicUrl, port }: Settings) =>
@@ -40,9 +48,10 @@ export async function createBooksOrigin(platform: Platform): Promise<FastifyInst
   const { settings, log } = platform;
   const origin = Fastify({ loggerInstance: log, frameworkErrors: answerError });
   origin.setErrorHandler(answerError);
-  origin.setNotFoundHandler(() => {
-    throw refuseRequest('not_found');
-  });
+  // A reader sees this in the book's frame, so it is not JSON.
+  origin.setNotFoundHandler((request, reply) =>
+    reply.code(404).send(say(FILE_NOT_FOUND, requestLanguage(request))),
+  );
   origin.addHook('onRequest', async (request, reply) => {
     reply.headers({
       'content-security-policy': contentPolicy(settings),
@@ -69,7 +78,7 @@ export async function createBooksOrigin(platform: Platform): Promise<FastifyInst
       const fileId = await fileOfPass(platform, params.pass);
       const folder = fileId && unpackedFolder(settings, fileId);
       const file = folder && (await findBookFile(folder, params['*']));
-      if (!folder || !file) throw refuseRequest('not_found');
+      if (!folder || !file) return reply.callNotFound();
 
       const type = TEXT_TYPES[path.extname(file).toLowerCase()];
       reply.header('cache-control', `private, max-age=${PASS_PERIOD_SECONDS}, immutable`);

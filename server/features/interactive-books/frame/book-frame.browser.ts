@@ -3,7 +3,7 @@ import { shareOfPoints } from '@common/rules/book-state';
 
 import { clearLeftovers } from './device-leftovers';
 import { createMemoryStorage, type StorageLender } from './memory-storage';
-import { createScormApis, scormScore } from './scorm';
+import { offerScorm, scormScore } from './scorm';
 
 type SavedData = Partial<Record<'scorm12' | 'scorm2004' | 'storage', [string, string][]>>;
 
@@ -52,7 +52,10 @@ function runPart(part: OpenPart) {
       sessionStorage: createMemoryStorage(new Map()),
     },
   };
-  Object.assign(window, lender, createScormApis(part, records, reportSoon));
+  Object.assign(window, lender);
+  offerScorm(part, records, reportSoon);
+  // Reaching a later part is progress, even if that part saves nothing.
+  if (part.part > 0 && !part.saved) tellApp({ type: 'progress', part: part.part, ...reported });
 
   const frame = document.createElement('iframe');
   Object.assign(frame, { title: part.title, allow: 'autoplay; fullscreen', src: addressOf(part) });
@@ -65,7 +68,10 @@ function runPart(part: OpenPart) {
     },
     /** Many books save only as their page is left, so it is left before it is removed. */
     async close() {
-      await new Promise((resolve) => Object.assign(frame, { onload: resolve, src: 'about:blank' }));
+      await new Promise((resolve) => {
+        frame.onload = resolve;
+        frame.contentWindow?.location.replace('about:blank');
+      });
       frame.remove();
     },
   };

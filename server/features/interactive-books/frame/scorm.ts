@@ -29,8 +29,8 @@ function connect(
   return api;
 }
 
-/** The two objects that SCORM books look for in the windows above them. */
-export function createScormApis(part: OpenPart, records: ScormRecords, onChange: () => void) {
+/** Puts up the two objects that SCORM books look for in the windows above them. */
+export function offerScorm(part: OpenPart, records: ScormRecords, onChange: () => void) {
   const given = (core: string, person: string, mode: string, values: ScormValues) => ({
     [`${core}.${person}_id`]: String(part.learner.id),
     [`${core}.${person}_name`]: part.learner.name,
@@ -42,10 +42,15 @@ export function createScormApis(part: OpenPart, records: ScormRecords, onChange:
   const { scorm12, scorm2004 } = records;
   const for12 = given('cmi.core', 'student', 'lesson_mode', scorm12);
   const for2004 = given('cmi', 'learner', 'mode', scorm2004);
-  return {
+  const apis = {
     API: connect(new Scorm12API(SETTINGS), for12, scorm12, onChange),
     API_1484_11: connect(new Scorm2004API(SETTINGS), for2004, scorm2004, onChange),
   };
+  Object.assign(window, apis);
+  // Some books finish as each of their pages is left, and begin again on the next.
+  for (const api of Object.values(apis)) {
+    api.on('LMSFinish Terminate', () => offerScorm(part, records, onChange));
+  }
 }
 
 function scoreUnder(prefix: string, values: ScormValues): number | null {

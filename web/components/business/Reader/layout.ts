@@ -6,6 +6,7 @@ import type { ReaderPage } from '@/domains/reading/pages';
 /** Every page is laid out this wide, so that a photo and a book's page sit well together. */
 export const PAGE_WIDTH = 600;
 export const PAGE_GAP = 16;
+export const TYPED_TEXT_SIZE = 15;
 export const SMALLEST_SCALE = 0.2;
 export const LARGEST_SCALE = 4;
 const TALLEST_PDF_PAGE = 14_400;

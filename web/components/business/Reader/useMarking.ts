@@ -2,6 +2,7 @@ import type { HighlightMark, PageMark, PageMarks, TextMark } from '@common/contr
 import {
   changeMarks,
   fitsInLayer,
+  LONGEST_MARK_TEXT,
   type MarkColor,
   type MarksChange,
   reverseMarksChange,
@@ -77,8 +78,9 @@ export function useMarking(editing: Editing | undefined, workId: unknown) {
   }
 
   /** Every letter is saved, and all that was typed in one go is undone together. */
-  function write(words: string): void {
+  function write(input: string): void {
     if (!opened) return;
+    const words = input.slice(0, LONGEST_MARK_TEXT);
     const old = opened.mark;
     const mark = old.kind === 'text' ? { ...old, text: words } : { ...old, note: words };
     const isGone = mark.kind === 'text' && !words;

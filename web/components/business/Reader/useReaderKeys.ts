@@ -6,6 +6,7 @@ import type { Marking } from './useMarking';
 import type { Zooming } from './useZooming';
 
 const KEEPS_ITS_KEYS = 'input, textarea, select, audio, [contenteditable], aside';
+const PLAIN_FIELD = 'input:not([aria-expanded=true], dialog *, [role=dialog] *)';
 const LINE_PIXELS = 60;
 
 interface Parts {
@@ -25,6 +26,16 @@ export function shortcutOf({ ctrlKey, metaKey, altKey, shiftKey, code, key }: Ke
   const name = /^(Key.|Equal|Minus|Digit0)$/.test(code) ? code : key;
   const held = [(ctrlKey || metaKey) && 'Ctrl', altKey && 'Alt', shiftKey && 'Shift'];
   return [...held.filter(Boolean), name].join('+');
+}
+
+function isForReader(event: KeyboardEvent, reader: HTMLElement | null): boolean {
+  const target = event.target as Element;
+  if (target === document.body) return true;
+  // A one-line field has no use for these, and a teacher reads on while typing the score.
+  if (event.key.startsWith('Page') && target.matches(PLAIN_FIELD)) return true;
+  if (!reader?.contains(target)) return false;
+  if (event.key === ' ' && target.closest('button')) return false;
+  return shortcutOf(event) === 'Ctrl+KeyF' || !target.closest(KEEPS_ITS_KEYS);
 }
 
 export function useReaderKeys(root: RefObject<HTMLElement | null>, parts: Parts): void {
@@ -59,12 +70,8 @@ export function useReaderKeys(root: RefObject<HTMLElement | null>, parts: Parts)
   };
 
   useEventListener('keydown', (event) => {
-    const target = event.target as Element;
-    const isOurs = target === document.body || root.current?.contains(target);
-    const keeper = event.key === ' ' ? `button, ${KEEPS_ITS_KEYS}` : KEEPS_ITS_KEYS;
     const action = actions[shortcutOf(event)];
-    if (!action || !isOurs || event.defaultPrevented) return;
-    if (action !== onSearch && target.closest(keeper)) return;
+    if (!action || event.defaultPrevented || !isForReader(event, root.current)) return;
     event.preventDefault();
     action();
   });

@@ -44,7 +44,7 @@ export function Bar({ labels, current, port, zooming, marking, onSearch, ...bar 
   const { zoomIn, zoomOut, setZoom, isSpread } = zooming;
 
   return (
-    <div className="flex min-h-14 shrink-0 flex-wrap items-center justify-end border-b bg-surface px-1 @2xl/reader:gap-x-1 @2xl/reader:px-3">
+    <div className="flex min-h-14 shrink-0 flex-wrap items-center justify-end border-b bg-surface @sm/reader:px-1 @2xl/reader:gap-x-1 @2xl/reader:px-3">
       <div className="grid min-w-min flex-1 basis-0 auto-cols-auto grid-flow-col items-center justify-start gap-1">
         {bar.start}
       </div>

@@ -1,11 +1,16 @@
 import { LONGEST_MARK_TEXT } from '@common/rules/page-marks';
 import { Check, Trash2, X } from 'lucide-react';
+import { useState } from 'react';
+import { ErrorBoundary } from 'react-error-boundary';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
+import { lazyPart } from '@/components/base/lazy-part';
 
 import { INK } from '../ink';
 import type { Marking, WordedMark } from '../useMarking';
+
+const ExtraKeys = lazyPart(async () => (await import('@/components/business/ExtraKeys')).ExtraKeys);
 
 interface Props {
   mark: WordedMark;
@@ -16,6 +21,7 @@ interface Props {
 /** Words are typed here and not on the page, where on a phone they are too small to edit. */
 export function NoteEditor({ mark, isOwn, marking }: Props) {
   const { t } = useTranslation(['reader', 'common']);
+  const [field, setField] = useState<HTMLTextAreaElement | null>(null);
   const words = mark.kind === 'text' ? mark.text : mark.note;
   const label = t(mark.kind === 'text' ? 'textOnPage' : 'note');
   const isEditable = isOwn && marking.isEditable;
@@ -40,6 +46,7 @@ export function NoteEditor({ mark, isOwn, marking }: Props) {
       )}
       <div className="flex items-end gap-1">
         <textarea
+          ref={setField}
           autoFocus
           aria-label={label}
           placeholder={label}
@@ -57,6 +64,11 @@ export function NoteEditor({ mark, isOwn, marking }: Props) {
           onPress={marking.close}
         />
       </div>
+      {isEditable && field && (
+        <ErrorBoundary fallback={null}>
+          <ExtraKeys input={field} onChange={marking.write} />
+        </ErrorBoundary>
+      )}
     </div>
   );
 }

@@ -8,12 +8,6 @@ import type { Marking } from '../useMarking';
 import styles from './style.module.scss';
 import { textCorner, useDrag } from './useDrag';
 
-interface MarkProps<Mark> {
-  mark: Mark;
-  marking: Marking;
-  isOwn: boolean;
-}
-
 export function InkSheet({ aspect, children }: { aspect: number; children: ReactNode }) {
   return (
     <svg aria-hidden className={styles.ink} viewBox={`0 0 ${PAGE_UNITS} ${PAGE_UNITS * aspect}`}>
@@ -22,25 +16,31 @@ export function InkSheet({ aspect, children }: { aspect: number; children: React
   );
 }
 
-function Highlight({ mark, marking, isOwn }: MarkProps<HighlightMark>) {
-  const opens = isOwn || mark.note !== '';
+function Highlight({
+  mark,
+  marking,
+  isOwn,
+}: {
+  mark: HighlightMark;
+  marking?: Marking;
+  isOwn: boolean;
+}) {
   return mark.boxes.map((box, index) => {
     const [left, top, width, height] = box.map(toPercent);
+    const look = {
+      className: clsx(styles.highlight, index === 0 && mark.note && styles.noted),
+      style: { left, top, width, height, color: INK[mark.color] },
+    };
+    if (!marking || !(isOwn || mark.note)) return <span key={index} {...look} />;
     return (
       <button
         key={index}
         type="button"
-        disabled={!opens}
         {...(index === 0 ? { 'aria-label': mark.quote } : { 'aria-hidden': true, tabIndex: -1 })}
         title={mark.note || undefined}
         data-erasable={isOwn ? mark.id : undefined}
-        className={clsx(
-          styles.highlight,
-          index === 0 && mark.note && styles.noted,
-          opens && 'pointer-events-auto',
-        )}
-        style={{ left, top, width, height, color: INK[mark.color] }}
         onClick={() => marking.open(mark, isOwn)}
+        {...look}
       />
     );
   });
@@ -56,7 +56,7 @@ const wordsLook = ({ x, y, color }: TextMark) => ({
 /** A finger that wanders less than this is pressing, not dragging. */
 const PRESS_UNITS = 120;
 
-function OwnWords({ mark, marking }: Omit<MarkProps<TextMark>, 'isOwn'>) {
+function OwnWords({ mark, marking }: { mark: TextMark; marking: Marking }) {
   const [moved, setMoved] = useState<TextMark>();
   const wasDragged = useRef(false);
   const isMovable = marking.tool === 'text';
@@ -98,13 +98,14 @@ function OwnWords({ mark, marking }: Omit<MarkProps<TextMark>, 'isOwn'>) {
 interface Props {
   marks: PageMarks;
   aspect: number;
-  marking: Marking;
+  /** Without it, the marks are only a picture. */
+  marking?: Marking;
   isOwn?: boolean;
 }
 
 export function MarkLayer({ marks, aspect, marking, isOwn = false }: Props) {
   if (marks.length === 0) return null;
-  const isErasing = isOwn && marking.tool === 'eraser';
+  const isErasing = isOwn && marking?.tool === 'eraser';
 
   return (
     <>
@@ -124,7 +125,7 @@ export function MarkLayer({ marks, aspect, marking, isOwn = false }: Props) {
         if (mark.kind === 'highlight')
           return <Highlight key={mark.id} {...{ mark, marking, isOwn }} />;
         if (mark.kind !== 'text') return null;
-        if (isOwn) return <OwnWords key={mark.id} mark={mark} marking={marking} />;
+        if (isOwn && marking) return <OwnWords key={mark.id} mark={mark} marking={marking} />;
         return (
           <p key={mark.id} className={styles.words} style={wordsLook(mark)}>
             {mark.text}

@@ -27,6 +27,9 @@ export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
     isUrgent ? 'loading' : 'passing',
   );
   const [failures, setFailures] = useState(0);
+  const [widths, setWidths] = useState<{ shown?: number; unavailable?: number }>({});
+  const wanted = imageWidthAt(PAGE_WIDTH * scale);
+  const width = wanted === widths.unavailable ? (widths.shown ?? wanted) : wanted;
 
   const load = () => setStatus((old) => (old === 'shown' ? old : 'loading'));
   useTimeout(load, status === 'passing' ? PASSING_MS : undefined);
@@ -34,6 +37,11 @@ export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
   useEventListener('online', load);
 
   function settle(outcome: 'shown' | 'failed'): void {
+    // Zooming with no connection must not take away a page that could be read.
+    if (outcome === 'failed' && (widths.shown ?? width) !== width) {
+      return setWidths({ ...widths, unavailable: width });
+    }
+    setWidths(outcome === 'shown' ? { ...widths, shown: width } : {});
     setStatus(outcome);
     setFailures(outcome === 'failed' ? failures + 1 : 0);
     onSettled();
@@ -55,7 +63,7 @@ export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
           alt=""
           className="absolute inset-0 size-full"
           fetchPriority={isUrgent ? 'high' : 'auto'}
-          src={pageImageUrl(page.fileId, page.number, imageWidthAt(PAGE_WIDTH * scale))}
+          src={pageImageUrl(page.fileId, page.number, width)}
           onLoad={() => settle('shown')}
           onError={() => settle('failed')}
         />

@@ -4,14 +4,12 @@ import { useTranslation } from 'react-i18next';
 
 import type { ReaderPage } from '@/domains/reading/pages';
 
-import { type Layout, PAGE_WIDTH } from '../layout';
+import { type Layout, PAGE_WIDTH, TYPED_TEXT_SIZE } from '../layout';
 import type { Marking } from '../useMarking';
 import { FoundWords } from './FoundWords';
 import { MarkLayer } from './MarkLayer';
 import styles from './style.module.scss';
 import { EraserSurface, PenSurface, TextSurface } from './ToolSurfaces';
-
-const TYPED_TEXT_SIZE = 15;
 
 interface Props {
   page: ReaderPage;

@@ -26,6 +26,10 @@
   position: absolute;
   background: color-mix(in srgb, currentcolor 35%, transparent);
   mix-blend-mode: multiply;
+
+  &:enabled {
+    pointer-events: auto;
+  }
 }
 
 .noted::after {

@@ -63,13 +63,31 @@ export function openPages(registry: PluginRegistry, pages: ReaderPage[]) {
   let markPlaced: () => void;
   const placed = new Promise<void>((resolve) => (markPlaced = resolve));
   let imageWidth = 0;
+  const drawnWidths = new Map<number, number>();
+
+  /** When a sharper picture cannot be had, the one that the browser already keeps will do. */
+  async function bestPicture(
+    index: number,
+    signal: AbortSignal,
+    width = imageWidth,
+  ): Promise<Blob> {
+    const { fileId, number } = pageAt(index);
+    const earlier = drawnWidths.get(index) ?? width;
+    try {
+      const picture = await getPageImage(fileId, number, width, signal);
+      drawnWidths.set(index, width);
+      return picture;
+    } catch (error) {
+      if (earlier === width) throw error;
+      return bestPicture(index, signal, earlier);
+    }
+  }
 
   drawFrom(registry.getEngine(), {
     async picture(index, signal) {
       await placed;
-      const { fileId, number } = pageAt(index);
       try {
-        const picture = await getPageImage(fileId, number, imageWidth, signal);
+        const picture = await bestPicture(index, signal);
         learn(index, { hasFailed: false });
         return picture;
       } catch (error) {
