@@ -3,37 +3,21 @@ import { t } from 'i18next';
 import { isLeavingSession } from '@/store/tab-token';
 import { toast } from '@/store/toasts';
 import { toCallError } from '@/utils/call-error';
+import { isWorthRetrying } from '@/utils/retrying';
 
-import { uploadFile } from '../files/calls';
 import { beforeExit } from '../session/exit';
-import { getMyTask, saveAnswer, submitAnswer } from './calls';
+import { getMyTask } from './calls';
 import { deviceFor } from './device';
 import { finishRecording, useRecording } from './recording';
 import { type StuckAnswer, useStuckAnswers } from './resume';
 import { AnswerKeeper } from './saving/keeper';
-import type { AnswerServer } from './saving/ports';
-import {
-  type AnswerState,
-  isHandInStuck,
-  isSettled,
-  isWorthRetrying,
-  whereabouts,
-} from './saving/state';
+import { type AnswerState, isHandInStuck, isSettled, whereabouts } from './saving/state';
+import { serverFor } from './server';
 
 /** Keepers outlive their screens: a hand-in made offline goes from wherever the student is by then. */
 const keepers = new Map<number, AnswerKeeper>();
 const onScreen = new Set<AnswerKeeper>();
 const unsettled = () => [...keepers.values()].filter(({ state }) => !isSettled(state.copy));
-
-const serverFor = (taskId: number): AnswerServer => ({
-  load: () => getMyTask(taskId),
-  save: (body) => saveAnswer(taskId, body),
-  submit: (revision) => submitAnswer(taskId, revision),
-  async upload(file, sending) {
-    const { id, name, url, kind, size, pageSizes } = await uploadFile('attachment', file, sending);
-    return { id, name, url, kind, size, pageSizes };
-  },
-});
 
 function whyStuck(state: AnswerState): StuckAnswer['reason'] | undefined {
   const place = whereabouts(state);

@@ -10,6 +10,7 @@ import { AnswerPanel } from '@/components/business/AnswerPanel';
 import { HandInBar } from '@/components/business/HandInBar';
 import { SaveStatus } from '@/components/business/SaveStatus';
 import { TaskBrief } from '@/components/business/TaskBrief';
+import { briefOf } from '@/components/business/TaskBrief/brief';
 import { TaskStatusTag } from '@/components/business/TaskStatusTag';
 import { TaskTerms } from '@/components/business/TaskTerms';
 import type { OpenAnswer } from '@/domains/answers/hooks';
@@ -86,7 +87,7 @@ export function AnswerSheet({ answer }: { answer: OpenAnswer }) {
               </Notice>
             )}
             <AnswerPanel answer={answer}>
-              <TaskBrief task={{ ...task, book: null }} />
+              <TaskBrief task={{ ...briefOf(task), book: null }} />
             </AnswerPanel>
           </div>
         </div>

@@ -12,7 +12,7 @@ export function TaskTitle({ task }: { task: BookTask }) {
   return (
     <>
       <IconButton icon={ArrowLeft} label={t('book.backToTask')} to={paths.task(task.id)} />
-      <h1 className="truncate font-semibold">{task.title}</h1>
+      <h1 className="truncate font-semibold @max-md/reader:sr-only sm:text-base">{task.title}</h1>
     </>
   );
 }

@@ -50,7 +50,9 @@ export function Receipt({ answer, isNews }: { answer: OpenAnswer; isNews: boolea
           {bookScore !== null && (
             <p>{t('book.score', { percent: format.percent(Math.round(bookScore * 100)) })}</p>
           )}
-          <p>{t('receipt.files', { amount: files.length })}</p>
+          <p>
+            {files.length > 0 ? t('receipt.files', { amount: files.length }) : t('receipt.noFiles')}
+          </p>
         </div>
       </div>
       <FileList files={files} />

@@ -30,7 +30,6 @@ function Setback({ answer }: Props) {
       </Notice>
     );
   }
-  if (isHandInStuck(answer)) return <Notice tone="warning">{t('handIn.waitingNote')}</Notice>;
   if (!answer.handInDropped) return null;
   const hasRefusedFiles = copy.draft.attachments.some(({ refusal }) => refusal);
   return (
@@ -65,6 +64,8 @@ function HandIn({ answer }: Props) {
     keeper.handIn();
   }
 
+  const isStuck = isHandInStuck(answer);
+  const canCancel = isStuck || (copy.handingIn && answer.upload !== null);
   const gap = wasWarned && gapIn(copy.draft);
   if (gap) {
     return (
@@ -81,15 +82,16 @@ function HandIn({ answer }: Props) {
   }
   return (
     <div className="flex flex-wrap items-center justify-end gap-2">
-      <SaveStatus answer={answer} className={copy.handingIn ? 'basis-56' : 'basis-0'} />
-      {copy.handingIn && (
-        <Button onPress={() => keeper.cancelHandIn()}>{t('handIn.cancel')}</Button>
-      )}
+      <div className={clsx('flex grow flex-col gap-1', canCancel ? 'basis-72' : 'basis-0')}>
+        <SaveStatus answer={answer} />
+        {isStuck && <p className="text-caption text-muted">{t('handIn.waitingNote')}</p>}
+      </div>
+      {canCancel && <Button onPress={() => keeper.cancelHandIn()}>{t('handIn.cancel')}</Button>}
       <Button
         variant="primary"
         icon={Send}
         isDisabled={needsChoice(answer)}
-        isPending={copy.handingIn && !isHandInStuck(answer)}
+        isPending={copy.handingIn && !isStuck}
         onPress={press}
       >
         {t('handIn.action')}

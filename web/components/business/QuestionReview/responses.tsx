@@ -118,9 +118,14 @@ export function MadeMatches({ question, response, answerKey }: Props) {
 }
 
 export function TypedResponse({ response, answerKey }: Props) {
+  const text = partsOf(response).join(' ');
   return (
     <>
-      <WrittenAnswer text={partsOf(response).join(' ')} />
+      {text && (
+        <div className="rounded-lg bg-accent-soft px-3 py-1.5">
+          <WrittenAnswer text={text} />
+        </div>
+      )}
       {answerKey?.rightAnswer && (
         <Line look="missed" icon={Check}>
           <span className="wrap-anywhere">

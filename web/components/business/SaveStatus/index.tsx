@@ -20,7 +20,7 @@ const LOOKS = {
   'saving.offline': [CloudOff, WARNING],
   'saving.nowhere': [TriangleAlert, 'font-medium text-danger-soft-foreground'],
   'handIn.sending': [CloudUpload, CALM],
-  'handIn.waiting': [CloudOff, WARNING],
+  'handIn.waiting': [CloudOff, `${WARNING} text-base!`],
   'versions.title': [TriangleAlert, WARNING],
 } as const;
 
@@ -33,19 +33,12 @@ function statusOf(answer: AnswerState): keyof typeof LOOKS {
   return place === 'held' ? 'saving.offline' : `saving.${place}`;
 }
 
-export function SaveStatus({ answer, className }: { answer: AnswerState; className?: string }) {
+export function SaveStatus({ answer }: { answer: AnswerState }) {
   const { t } = useTranslation('answer');
   const status = statusOf(answer);
   const [Icon, color] = LOOKS[status];
   return (
-    <p
-      role="status"
-      className={clsx(
-        'flex min-w-0 grow items-center gap-2 text-xs/3.5 sm:text-caption',
-        color,
-        className,
-      )}
-    >
+    <p role="status" className={clsx('flex items-center gap-2 text-xs/3.5 sm:text-caption', color)}>
       <Icon size={18} />
       {t(status)}
     </p>

@@ -11,6 +11,7 @@ import { paths } from '@/router/paths';
 import { AnswerPanel } from '../AnswerPanel';
 import { HandInBar } from '../HandInBar';
 import { TaskBrief } from '../TaskBrief';
+import { briefOf } from '../TaskBrief/brief';
 import { TaskTerms } from '../TaskTerms';
 
 function OpenTask({ keeper }: { keeper: AnswerKeeper }) {
@@ -18,13 +19,13 @@ function OpenTask({ keeper }: { keeper: AnswerKeeper }) {
   const answer = useOpenAnswer(keeper);
   const { task } = answer;
   return (
-    <div className="stack mx-auto w-full max-w-3xl">
+    <div className="stack mx-auto w-full max-w-3xl max-sm:min-h-[calc(100dvh-var(--bar-height)-2.5rem)]">
       <div className="flex flex-col gap-1">
         <PageHeading title={task.title} back={paths.tasks()} />
         <TaskTerms task={task} />
       </div>
       <AnswerPanel answer={answer}>
-        <TaskBrief task={task}>
+        <TaskBrief task={briefOf(task)}>
           <LinkButton
             to={paths.taskBook(task.id)}
             variant="primary"
@@ -37,7 +38,7 @@ function OpenTask({ keeper }: { keeper: AnswerKeeper }) {
       </AnswerPanel>
       <HandInBar
         answer={answer}
-        className="sticky bottom-0 z-10 max-sm:-mx-4 max-sm:-mb-5 max-sm:border-t sm:bottom-3 sm:rounded-lg sm:border sm:shadow-overlay"
+        className="sticky bottom-0 z-10 max-sm:-mx-4 max-sm:mt-auto max-sm:-mb-5 max-sm:border-t sm:bottom-3 sm:rounded-lg sm:border sm:shadow-overlay"
       />
     </div>
   );

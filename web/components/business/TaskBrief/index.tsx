@@ -1,4 +1,3 @@
-import type { MyTask } from '@common/contract/answers';
 import { BookOpen, ExternalLink } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -8,10 +7,7 @@ import { RichText } from '@/components/base/RichText';
 
 import { DescriptorList } from '../DescriptorList';
 import { FileList } from '../FileList';
-
-export interface Brief extends Pick<MyTask, 'instructions' | 'link' | 'files' | 'descriptors'> {
-  book: { title: string; pages: string | null } | null;
-}
+import type { Brief } from './brief';
 
 /** What the teacher asks for. `children` lead into the book. */
 export function TaskBrief({ task, children }: { task: Brief; children?: ReactNode }) {

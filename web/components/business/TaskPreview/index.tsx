@@ -10,7 +10,8 @@ import { useFormat } from '@/hooks/useFormat';
 
 import { AnswerFields } from '../AnswerFields';
 import { AttachButtons } from '../AttachButtons';
-import { type Brief, TaskBrief } from '../TaskBrief';
+import { TaskBrief } from '../TaskBrief';
+import type { Brief } from '../TaskBrief/brief';
 
 interface Props {
   task: Brief &

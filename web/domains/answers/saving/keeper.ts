@@ -5,18 +5,12 @@ import { nanoid } from 'nanoid';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
 import { type CallError, toCallError } from '@/utils/call-error';
+import { isWorthRetrying } from '@/utils/retrying';
 
 import { type Attachment, awaitsUpload, combine, type Draft, storedFiles } from './draft';
 import { createLane } from './lane';
 import type { AnswerDevice, AnswerServer } from './ports';
-import {
-  type AnswerState,
-  isEditable,
-  isLocked,
-  isSettled,
-  isWorthRetrying,
-  needsChoice,
-} from './state';
+import { type AnswerState, isEditable, isLocked, isSettled, needsChoice } from './state';
 import { copyOf, createStamper, hasUnsentWork, reconciled, type WorkingCopy } from './working-copy';
 
 export type Choice = 'own' | 'other' | 'both';
@@ -270,6 +264,7 @@ export class AnswerKeeper {
 
 /** Work goes in whole or not at all, and never by surprise when a closed task is reopened. */
 function withoutHopelessHandIn(copy: WorkingCopy, task: MyTask): WorkingCopy {
-  const isHopeless = isLocked(task) || copy.draft.attachments.some(({ refusal }) => refusal);
+  const isHopeless =
+    isLocked(task) || !task.needsHandIn || copy.draft.attachments.some(({ refusal }) => refusal);
   return copy.handingIn && isHopeless ? { ...copy, handingIn: false } : copy;
 }

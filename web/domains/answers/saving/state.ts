@@ -1,6 +1,7 @@
 import type { MyTask } from '@common/contract/answers';
 
 import type { CallError } from '@/utils/call-error';
+import { isWorthRetrying } from '@/utils/retrying';
 
 import { awaitsUpload } from './draft';
 import { hasUnsentWork, isInConflict, type WorkingCopy } from './working-copy';
@@ -18,10 +19,6 @@ export interface AnswerState {
   /** A hand-in was called off, and not by the student. */
   handInDropped: boolean;
 }
-
-/** A failure that says nothing against the answer itself, so the same call is made again. */
-export const isWorthRetrying = ({ status }: CallError) =>
-  [0, 401, 408, 429].includes(status) || status >= 500;
 
 export const isLocked = ({ result }: MyTask) => result.handedInAt !== null || result.closed;
 

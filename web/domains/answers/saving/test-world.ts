@@ -27,7 +27,7 @@ export class ModelServer {
   }
 
   task() {
-    return { result: this.result() } as MyTask;
+    return { needsHandIn: true, result: this.result() } as MyTask;
   }
 
   save({ revision, saveId = '', text = '', fileIds = [] }: AnswerSave) {
