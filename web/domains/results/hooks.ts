@@ -7,9 +7,8 @@ import { useEventListener } from 'ahooks';
 import { type Fetch, useFetch } from '@/hooks/useFetch';
 import { param } from '@/router/url-state';
 
-import { listResults } from './calls';
 import { changeOf, type MarkChange, queueMark, useOutbox } from './outbox';
-import { loadWork, useWorks, workKey } from './works';
+import { loadResults, loadWork, useWorks, workKey } from './works';
 
 export const CLASS_FILTER = { classId: param.number() };
 
@@ -25,7 +24,7 @@ function foresee<Shown extends ResultRow>(result: Shown, unsent: MarkChange, tas
 
 /** Asks again when the teacher comes back to the tab, since work keeps coming in. */
 export function useResultList(taskId: number): Fetch<List<ResultRow>> {
-  const list = useFetch(listResults, [taskId]);
+  const list = useFetch(loadResults, [taskId]);
   useEventListener('visibilitychange', () => !document.hidden && list.reload(), {
     target: document,
   });

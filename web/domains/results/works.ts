@@ -1,7 +1,7 @@
 import type { Result, ResultRow } from '@common/contract/results';
 import { create } from 'zustand';
 
-import { getResult } from './calls';
+import { getResult, listResults } from './calls';
 
 const FRESH_MS = 60_000;
 
@@ -34,6 +34,12 @@ export function loadWork(taskId: number, userId: number, revision = 0): Promise<
   requests.set(key, { reply, revision, at: Date.now() });
   reply.catch(() => requests.delete(key));
   return reply;
+}
+
+/** A fresh list may follow an edit of the task, which makes every kept work doubtful. */
+export function loadResults(taskId: number) {
+  requests.clear();
+  return listResults(taskId);
 }
 
 export function latestRevision(taskId: number, { userId, revision }: ResultRow): number {

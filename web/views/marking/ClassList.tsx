@@ -73,7 +73,7 @@ export function ClassList({ task, rows, current, onPick }: Props) {
             type="button"
             aria-current={row === current}
             className={clsx(
-              'flex h-control w-full cursor-pointer scroll-my-20 items-center gap-2 rounded-lg px-2 text-start -outline-offset-2',
+              'flex h-control w-full cursor-pointer scroll-my-[30dvh] items-center gap-2 rounded-lg px-2 text-start -outline-offset-2',
               row === current ? 'bg-accent-selected font-medium' : 'hover:bg-accent-soft',
             )}
             onClick={() => onPick(row)}

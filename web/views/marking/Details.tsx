@@ -59,14 +59,14 @@ export function Details(props: Props) {
   const { t } = useTranslation('marking');
   return (
     <>
+      {task.descriptors.length > 0 && <Descriptors {...props} />}
       {row.canMark ? (
         <CommentField {...{ rows, draft, onSubmit }} />
       ) : (
         <p className="wrap-anywhere whitespace-pre-wrap empty:hidden">{row.teacherComment}</p>
       )}
-      {task.descriptors.length > 0 && <Descriptors {...props} />}
       <div className="border-t border-separator pt-2">
-        <ResultActions look="buttons" {...{ task, row, onChange }} />
+        <ResultActions look="buttons" onBefore={draft.commit} {...{ task, row, onChange }} />
       </div>
       {row.canMark && (
         <p className="text-xs whitespace-pre-line text-muted max-wide:hidden">{t('keysHint')}</p>

@@ -53,6 +53,11 @@ function Desk({ task, rows, row, onChange }: Props & { rows: ResultRow[]; row: R
   usePrefetch(task.id, work.data ? next : [], workPane);
   usePageTitle(`${row.name} · ${task.title}`);
 
+  function focusScore() {
+    scoreInput.current?.focus();
+    scoreInput.current?.select();
+  }
+
   async function open({ userId }: ResultRow) {
     setShowsClass(false);
     setEndedAt(undefined);
@@ -62,13 +67,15 @@ function Desk({ task, rows, row, onChange }: Props & { rows: ResultRow[]; row: R
       flushSync: true,
     });
     // On a phone, taking the focus would cover the work with a keyboard.
-    if (!isNarrow || document.activeElement === scoreInput.current) scoreInput.current?.select();
+    if (!isNarrow || document.activeElement === scoreInput.current) focusScore();
   }
 
   /** A score that cannot be kept holds the teacher here, with the focus on it. */
   function finish(): boolean {
-    const isKept = draft.commit();
-    if (!isKept) scoreInput.current?.select();
+    const badPoints = workPane.current?.querySelector<HTMLElement>('input[aria-invalid="true"]');
+    const isKept = !badPoints && draft.commit();
+    if (badPoints) badPoints.focus();
+    else if (!isKept) focusScore();
     return isKept;
   }
 
@@ -93,7 +100,9 @@ function Desk({ task, rows, row, onChange }: Props & { rows: ResultRow[]; row: R
         onToggleTask={() => setShowsTask(!showsTask)}
         onOpenClass={isNarrow ? () => finish() && setShowsClass(true) : undefined}
       />
-      <UnsavedMarks className="border-b p-2" />
+      <div onClickCapture={draft.commit}>
+        <UnsavedMarks className="border-b p-2" />
+      </div>
       {endedAt === row.userId && !isSaving && (
         <Notice
           tone="success"

@@ -41,7 +41,12 @@ export function useDraft(task: Task, seen: ResultRow) {
       ...(comment.trim() !== seen.teacherComment && { teacherComment: comment.trim() }),
     };
     if (Object.keys(change).length > 0) mark(task, seen, change);
-    type({ comment: undefined, score: error ? score : undefined });
+    // The click that took the focus from a field may already have put in a new sum.
+    setTyped((now) => ({
+      ...now,
+      comment: undefined,
+      score: error || now.score !== typed.score ? now.score : undefined,
+    }));
     return !error;
   }
 

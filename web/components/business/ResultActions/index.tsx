@@ -20,9 +20,10 @@ interface Props {
   row: ResultRow;
   onChange: (results: List<ResultRow>) => void;
   look: 'menu' | 'buttons';
+  onBefore?: () => void;
 }
 
-export function ResultActions({ task, row, onChange, look }: Props) {
+export function ResultActions({ task, row, onChange, look, onBefore }: Props) {
   const { t } = useTranslation('marking');
   const [dialog, setDialog] = useState<'return' | 'extend' | 'history'>();
   const close = () => setDialog(undefined);
@@ -55,7 +56,15 @@ export function ResultActions({ task, row, onChange, look }: Props) {
       onAction: () => excuse.run(task.id, [row.userId], !row.excused),
     },
     { label: t('history.title'), icon: History, onAction: () => setDialog('history') },
-  ].flatMap((action) => action || []);
+  ]
+    .flatMap((action) => action || [])
+    .map((action) => ({
+      ...action,
+      onAction() {
+        onBefore?.();
+        void action.onAction();
+      },
+    }));
 
   return (
     <>
