@@ -115,7 +115,7 @@ const school = z.object({
 });
 export type School = z.output<typeof school>;
 
-const schoolClass = z.object({
+const classSummary = z.object({
   id: z.int(),
   name: z.string(),
   grade: z.int(),
@@ -123,8 +123,10 @@ const schoolClass = z.object({
   schoolId: z.int(),
   schoolName: z.string(),
   schoolYear: z.int(),
-  studentCount: z.int(),
 });
+export type ClassSummary = z.output<typeof classSummary>;
+
+const schoolClass = classSummary.extend({ studentCount: z.int() });
 export type SchoolClass = z.output<typeof schoolClass>;
 
 const quarters = z.array(z.object({ number: z.int(), startsOn: z.string(), endsOn: z.string() }));
@@ -209,7 +211,7 @@ export const schoolCalls = {
     summary: 'The classes that one is in, teaches or administers',
     access: 'user',
     query: classesQuery,
-    response: listOf(schoolClass),
+    response: listOf(classSummary),
   },
   'PATCH classes/{id}': {
     summary: 'Rename a class',

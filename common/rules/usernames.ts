@@ -8,7 +8,7 @@ const LATIN: Record<string, string> = {
   ы: 'y', і: 'i', э: 'e', ю: 'yu', я: 'ya', ı: 'i', ə: 'a',
 };
 
-const LONGEST_SURNAME = 12;
+const LONGEST_SURNAME = 14;
 
 const inLatin = (text: string) =>
   [...text.normalize('NFC').toLowerCase()]

@@ -53,7 +53,7 @@ describe('a list of students', () => {
       'same,same,same',
     ]);
     expect(both[0].rows[0]?.username).toBe('ivanov.p');
-    expect((await school.admin.get('classes?q=8')).items).toMatchObject([
+    expect((await school.admin.get(`schools/${school.schoolId}`)).classes.slice(2)).toMatchObject([
       { name: '8 «А»', studentCount: 3 },
     ]);
   });

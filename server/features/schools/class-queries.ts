@@ -18,15 +18,19 @@ const COLUMNS = [
   'schoolId',
   'schools.name as schoolName',
   'classes.schoolYear',
-  sql<number>`(select count(*) from class_members
-    where class_id = classes.id and (left_at is null or finished_year))`.as('studentCount'),
 ] as const;
+
+const studentCount = sql<number>`(select count(*) from class_members
+    where class_id = classes.id and (left_at is null or finished_year))`;
 
 const classes = (db: Database) =>
   db.selectFrom('classes').innerJoin('schools', 'schools.id', 'classes.schoolId');
 
 const presentClasses = (db: Database) =>
-  classes(db).select(COLUMNS).where('classes.archivedAt', 'is', null);
+  classes(db)
+    .select(COLUMNS)
+    .select(studentCount.as('studentCount'))
+    .where('classes.archivedAt', 'is', null);
 
 const naming = (name: ClassName) => ({
   grade: name.grade,

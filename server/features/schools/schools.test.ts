@@ -67,6 +67,7 @@ test("a school's administrator manages that school alone", async () => {
   expect((await admin.send('POST', 'schools', { ...FIELDS, classes: ['1'] })).status).toBe(403);
   expect((await admin.send('PATCH', `schools/${schoolId}`, { archived: true })).status).toBe(403);
   expect(names((await admin.get('classes')).items)).toEqual(['7 «А»', '7 «Ә»']);
+  expect(names((await admin.get('classes?q=7a')).items)).toEqual(['7 «А»']);
   for (const member of [teacher, student])
     expect(names((await member.get('classes')).items)).toEqual(['7 «А»']);
 });

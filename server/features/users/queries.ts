@@ -95,4 +95,4 @@ export function findSlipAccounts(db: Database, actor: Actor, which: SlipsBody) {
     .execute();
 }
 
-export type UserRow = Awaited<ReturnType<typeof findSlipAccounts>>[number];
+export type UserRow = Awaited<ReturnType<typeof findUsers>>['items'][number];

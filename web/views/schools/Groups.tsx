@@ -1,5 +1,5 @@
 import type { Group } from '@common/contract/groups';
-import { Archive, ArchiveRestore, Pencil, Plus } from 'lucide-react';
+import { Pencil, Plus } from 'lucide-react';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -8,6 +8,7 @@ import { Checkbox } from '@/components/base/Checkbox';
 import { Empty } from '@/components/base/Empty';
 import { Menu } from '@/components/base/Menu';
 import { RecordList } from '@/components/base/RecordList';
+import { archiveItem } from '@/components/business/archive-item';
 import { ClassSelect } from '@/components/business/ClassSelect';
 import { changeGroup, listGroups } from '@/domains/groups/calls';
 import { useAction } from '@/hooks/useAction';
@@ -38,11 +39,7 @@ export function Groups({ schoolId }: { schoolId: number }) {
           icon: Pencil,
           onAction: () => setEditing({ group }),
         },
-        {
-          label: t(group.archived ? 'restore' : 'archive'),
-          icon: group.archived ? ArchiveRestore : Archive,
-          onAction: () => change.run(group.id, { archived: !group.archived }),
-        },
+        archiveItem(t, group.archived, () => change.run(group.id, { archived: !group.archived })),
       ]}
     />
   );

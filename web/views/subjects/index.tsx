@@ -1,6 +1,6 @@
 import type { Subject } from '@common/contract/subjects';
 import { LANGUAGES } from '@common/rules/language';
-import { Archive, ArchiveRestore, Pencil, Plus } from 'lucide-react';
+import { Pencil, Plus } from 'lucide-react';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -9,6 +9,7 @@ import { Checkbox } from '@/components/base/Checkbox';
 import { Menu } from '@/components/base/Menu';
 import { PageHeading } from '@/components/base/PageHeading';
 import { RecordList } from '@/components/base/RecordList';
+import { archiveItem } from '@/components/business/archive-item';
 import { changeSubject, listSubjects } from '@/domains/subjects/calls';
 import { useAction } from '@/hooks/useAction';
 import { useFetch } from '@/hooks/useFetch';
@@ -39,11 +40,9 @@ export default function Subjects() {
       label={t('actionsFor', { name: subject.name })}
       items={[
         { label: t('common:edit'), icon: Pencil, onAction: () => setEditing({ subject }) },
-        {
-          label: t(subject.archived ? 'restore' : 'archive'),
-          icon: subject.archived ? ArchiveRestore : Archive,
-          onAction: () => change.run(subject.id, { archived: !subject.archived }),
-        },
+        archiveItem(t, subject.archived, () =>
+          change.run(subject.id, { archived: !subject.archived }),
+        ),
       ]}
     />
   );

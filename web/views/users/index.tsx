@@ -24,7 +24,7 @@ export default function Users() {
   const people = { value: 'people', label: t('users.list'), panel: <People /> };
   const others = isAdmin
     ? [
-        { value: 'import', label: t('import.title'), panel: <Import /> },
+        { value: 'import', label: t('import.tab'), panel: <Import /> },
         {
           value: 'requests',
           label: t('deletion.requests'),

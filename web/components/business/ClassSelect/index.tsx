@@ -1,12 +1,12 @@
 import type { List } from '@common/contract/fields';
-import type { SchoolClass } from '@common/contract/schools';
+import type { ClassSummary } from '@common/contract/schools';
 import { useTranslation } from 'react-i18next';
 
 import { FetchedSelect, type PickerProps } from '@/components/base/FetchedSelect';
 import { listClasses } from '@/domains/schools/calls';
 import { useFetch } from '@/hooks/useFetch';
 
-function choicesOf({ items }: List<SchoolClass>) {
+function choicesOf({ items }: List<ClassSummary>) {
   if (items.every(({ schoolId }) => schoolId === items[0]?.schoolId)) return items;
   return items.map(({ id, name, schoolName }) => ({ id, name: `${name}, ${schoolName}` }));
 }
@@ -18,7 +18,7 @@ export function ClassSelect<EmptyLabel extends string | undefined = undefined>({
   const { t } = useTranslation();
   const classes = useFetch(listClasses, [{ schoolId: schoolId ?? undefined }]);
   return (
-    <FetchedSelect<List<SchoolClass>, EmptyLabel>
+    <FetchedSelect<List<ClassSummary>, EmptyLabel>
       label={t('class')}
       {...field}
       of={classes}

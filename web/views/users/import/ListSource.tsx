@@ -44,10 +44,12 @@ export function ListSource({ pasted, onPaste, onFile }: Props) {
   const limit = useMe().limits.classListMb;
   const picker = useRef<HTMLInputElement>(null);
 
-  function offer(file: File | undefined) {
-    if (file && file.size > limit * MEGABYTE)
-      toast.error(say(FILE_PROBLEMS.tooLarge, language, { limit }));
-    else if (file) onFile(file);
+  async function offer(file: File | undefined) {
+    if (!file) return;
+    if (file.size > limit * MEGABYTE)
+      return toast.error(say(FILE_PROBLEMS.tooLarge, language, { limit }));
+    // A copy: the browser refuses to send a file again once Excel has saved over it.
+    onFile(new File([await file.arrayBuffer()], file.name));
   }
 
   return (

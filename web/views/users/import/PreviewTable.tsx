@@ -33,7 +33,7 @@ export function PreviewTable({ rows, problems, answers, onAnswer }: Props) {
   function outcome(row: ImportRow) {
     const { index, status, previousClassName } = row;
     return (
-      <div className="flex flex-col gap-1">
+      <div className="flex flex-col gap-1 sm:py-1.5">
         <div>
           <RowStatusTag status={status} />{' '}
           {previousClassName && t('import.from', { name: previousClassName })}

@@ -1,10 +1,11 @@
 import type { Slip, User } from '@common/contract/users';
 import { fullName } from '@common/rules/names';
-import { Archive, ArchiveRestore, Ban, KeyRound, LockOpen, Pencil } from 'lucide-react';
+import { Ban, KeyRound, LockOpen, Pencil } from 'lucide-react';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
 import { Menu } from '@/components/base/Menu';
+import { archiveItem } from '@/components/business/archive-item';
 import { changeUser, resetPassword } from '@/domains/users/calls';
 import { useAction } from '@/hooks/useAction';
 import { confirm } from '@/store/confirm';
@@ -60,11 +61,7 @@ export function UserActions({ user, onEdit, onChange, onPassword }: Props) {
               icon: blocked ? LockOpen : Ban,
               onAction: () => change.run(id, { blocked: !blocked }),
             },
-            isSomebodyElse && {
-              label: t(archived ? 'restore' : 'archive'),
-              icon: archived ? ArchiveRestore : Archive,
-              onAction: toggleArchived,
-            },
+            isSomebodyElse && archiveItem(t, archived, toggleArchived),
           ]}
         />
       )}

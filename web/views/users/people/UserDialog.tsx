@@ -131,6 +131,7 @@ export function UserDialog({ user, place, onSaved, onPassword, onClose }: Props)
           {...form.field('classId')}
         />
       )}
+      {roles.includes('teacher') && <p className="text-muted">{t('users.assignClasses')}</p>}
       {user && <SignInFacts userId={user.id} />}
     </FormDialog>
   );
