@@ -1,6 +1,7 @@
 import { param, patchUrlState, readUrlState, type UrlPatch } from '@/router/url-state';
 
-const PARAMS = { page: param.number(), q: param.text() };
+/** `task` is the task that the reader came from, and goes back to. */
+const PARAMS = { page: param.number(), q: param.text(), task: param.number() };
 
 export const readAddress = (search = new URLSearchParams(location.search)) =>
   readUrlState(PARAMS, search);

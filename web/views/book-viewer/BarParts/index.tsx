@@ -8,11 +8,18 @@ import { useIsNarrow } from '@/hooks/useMedia';
 import { paths } from '@/router/paths';
 import { useRole } from '@/store/session';
 
+import { readAddress } from '../address';
+
 export function BookTitle({ book }: { book: Book }) {
   const { t } = useTranslation('reader');
+  const { task } = readAddress();
   return (
     <>
-      <IconButton icon={ArrowLeft} label={t('toBook')} to={paths.book(book.id)} />
+      <IconButton
+        icon={ArrowLeft}
+        label={t('toBook')}
+        to={task ? paths.taskBook(task) : paths.book(book.id)}
+      />
       <h1 className="truncate font-semibold max-[26rem]:sr-only sm:text-base">{book.title}</h1>
     </>
   );
