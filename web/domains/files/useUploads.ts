@@ -34,10 +34,6 @@ interface Options {
   room?: number;
 }
 
-/** Whether the same file may get through the next time. */
-export const isWorthRetrying = ({ status, code }: CallError) =>
-  status === 0 || status >= 500 || code === 'upload_failed';
-
 function abandon({ attempt, uploaded }: Upload): void {
   attempt.abort();
   // If this does not arrive, the server's own sweep removes the file.

@@ -10,8 +10,9 @@ import { PageHeading } from '@/components/base/PageHeading';
 import { BookLine } from '@/components/business/BookLine';
 import { FileDrop } from '@/components/business/FileDrop';
 import { InvalidFiles } from '@/components/business/InvalidFiles';
-import { isWorthRetrying, useUploads } from '@/domains/files/useUploads';
+import { useUploads } from '@/domains/files/useUploads';
 import { paths } from '@/router/paths';
+import { isWorthRetrying } from '@/utils/retrying';
 
 import { BookDraft } from './BookDraft';
 

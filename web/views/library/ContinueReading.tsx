@@ -16,9 +16,9 @@ export function ContinueReading() {
   if (!books?.length) return null;
   return (
     <Section title={t('continueReading')}>
-      <ul className="-m-1 flex snap-x scroll-p-1 grid-cols-3 gap-3 overflow-x-auto p-1 sm:grid sm:gap-4">
+      <ul className="-m-1 flex snap-x scroll-p-1 gap-3 overflow-x-auto p-1 sm:gap-4">
         {books.map((book) => (
-          <li key={book.id} className="w-64 shrink-0 snap-start only:w-full sm:w-auto">
+          <li key={book.id} className="max-w-sm min-w-64 flex-1 snap-start sm:min-w-0">
             <Link
               to={paths.bookViewer(book.id)}
               className="framed flex h-full p-3 transition-colors hover:border-accent"

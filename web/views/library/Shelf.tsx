@@ -22,7 +22,7 @@ export function Shelf({ books }: { books: BookSummary[] }) {
                 {book.title}
               </span>
               <span className="truncate text-caption text-muted">{words.editionOf(book)}</span>
-              <span className="mt-auto truncate pt-1 text-xs font-medium text-link">
+              <span className="mt-auto line-clamp-2 pt-1 text-xs font-medium text-link">
                 {words.placeOf(book)}
               </span>
             </span>

@@ -10,9 +10,11 @@ export interface FileChoice {
   onFiles: (files: File[]) => void;
 }
 
-type Props = FileChoice & Omit<ComponentProps<typeof Button>, 'onPress'>;
+type Props = FileChoice &
+  Pick<ComponentProps<'input'>, 'accept' | 'capture'> &
+  Omit<ComponentProps<typeof Button>, 'onPress'>;
 
-export function FileButton({ purpose, multiple, onFiles, ...button }: Props) {
+export function FileButton({ purpose, multiple, onFiles, accept, capture, ...button }: Props) {
   const input = useRef<HTMLInputElement>(null);
   return (
     <>
@@ -22,7 +24,8 @@ export function FileButton({ purpose, multiple, onFiles, ...button }: Props) {
         type="file"
         hidden
         multiple={multiple}
-        accept={acceptedFor(purpose)}
+        accept={accept ?? acceptedFor(purpose)}
+        capture={capture}
         onChange={({ currentTarget }) => {
           onFiles([...(currentTarget.files ?? [])]);
           // Otherwise choosing the same file again would be no change.

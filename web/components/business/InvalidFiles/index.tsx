@@ -1,7 +1,8 @@
 import { useTranslation } from 'react-i18next';
 
 import { Notice } from '@/components/base/Notice';
-import { isWorthRetrying, type UploadQueue } from '@/domains/files/useUploads';
+import { type UploadQueue } from '@/domains/files/useUploads';
+import { isWorthRetrying } from '@/utils/retrying';
 
 /** Sums up when several files were refused; each row gives its own reason. */
 export function InvalidFiles({ queue }: { queue: UploadQueue }) {

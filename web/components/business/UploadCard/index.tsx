@@ -4,8 +4,9 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/base/Button';
 import { Form } from '@/components/base/Form';
-import { isWorthRetrying, type Upload, type UploadQueue } from '@/domains/files/useUploads';
+import { type Upload, type UploadQueue } from '@/domains/files/useUploads';
 import type { FormControl } from '@/hooks/useForm';
+import { isWorthRetrying } from '@/utils/retrying';
 
 import { FileButton } from '../FileButton';
 import { UploadRow } from '../UploadRow';

@@ -4,8 +4,9 @@ import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
 import { ProgressBar } from '@/components/base/ProgressBar';
-import { isWorthRetrying, type Upload, type UploadQueue } from '@/domains/files/useUploads';
+import { type Upload, type UploadQueue } from '@/domains/files/useUploads';
 import { useFormat } from '@/hooks/useFormat';
+import { isWorthRetrying } from '@/utils/retrying';
 
 import { FileIcon } from '../FileIcon';
 
