@@ -12,11 +12,16 @@ process.chdir(fileURLToPath(new URL('..', import.meta.url)));
 
 const readText = (file) => (existsSync(file) ? readFileSync(file, 'utf8') : undefined);
 
+/** Silent unless it fails. It goes through a shell, since on Windows npm is a batch file. */
 function npm(args, env = {}) {
-  // Through a shell, since on Windows npm is a batch file. Standard output is left to the caller.
-  const options = { shell: true, stdio: ['ignore', 2, 2], env: { ...process.env, ...env } };
-  const { status } = spawnSync(`npm ${args} --no-global --location=project`, options);
-  if (status !== 0) process.exit(status ?? 1);
+  const options = { shell: true, maxBuffer: Infinity, env: { ...process.env, ...env } };
+  const { status, stdout, stderr } = spawnSync(
+    `npm ${args} --no-global --location=project`,
+    options,
+  );
+  if (status === 0) return;
+  console.error(`${stdout}${stderr}`);
+  process.exit(1);
 }
 
 function isInstalled() {
@@ -39,7 +44,7 @@ function fingerprint(sources) {
 }
 
 if (!isInstalled()) {
-  console.error('Installing packages…');
+  console.error('Installing packages, which takes a minute or two…');
   // The flags also undo those of the npm that runs this script, which a nested one inherits.
   npm('install --include=dev --no-save --no-dry-run --ignore-scripts --no-audit --no-fund');
 }

@@ -26,8 +26,8 @@ export async function openApplication(settings: Settings) {
     booksOrigin,
     /** Opens both ports and starts the background jobs. */
     async listen() {
-      await listenOn(booksOrigin, settings.host, settings.booksPort, 'BOOKS_PORT');
       await listenOn(http, settings.host, settings.port, 'PORT');
+      await listenOn(booksOrigin, settings.host, settings.booksPort, 'BOOKS_PORT');
       jobRunner = await startJobRunner(platform, [...platformJobs(settings), ...jobs]);
     },
     async close() {

@@ -2,7 +2,7 @@ import type { Application } from '../application';
 import { performUpkeep, type UpkeepRequest } from './upkeep-actions';
 
 // A slow download may not keep the server from stopping.
-const GRACE_MS = 10_000;
+const GRACE_MS = 5000;
 
 /** Calls `stop` once: under npm, one Ctrl+C arrives as two signals. */
 export function onStopSignal(stop: () => unknown): void {
@@ -20,10 +20,10 @@ export async function serveUntilStopped(application: Application): Promise<void>
   const { hold, platform } = application;
   hold?.answerWith((request) => performUpkeep(platform, request as UpkeepRequest));
   onStopSignal(async () => {
-    setTimeout(() => {
-      application.http.server.closeAllConnections();
-      application.booksOrigin.server.closeAllConnections();
-    }, GRACE_MS);
+    for (const { server } of [application.http, application.booksOrigin]) {
+      setInterval(() => server.closeIdleConnections(), 100);
+      setTimeout(() => server.closeAllConnections(), GRACE_MS);
+    }
     await application.close();
     process.exit(0);
   });

@@ -1,8 +1,9 @@
 import { spawn } from 'node:child_process';
+import { randomInt } from 'node:crypto';
 import { once } from 'node:events';
 import { setTimeout as sleep } from 'node:timers/promises';
 
-import getPort from 'get-port';
+import getPort, { portNumbers } from 'get-port';
 
 import { builtFile } from '../platform/package-files';
 
@@ -51,9 +52,13 @@ export async function runCommand(args: string[], env: ServerEnv, program?: strin
   return { code: await exited, output: output() };
 }
 
+/** Below those that the system gives to outgoing connections, which could take it in a restart. */
+export const freePort = () =>
+  getPort({ host: '127.0.0.1', port: portNumbers(randomInt(10_100, 32_000), 32_767) });
+
 export const freePorts = async () => ({
-  PORT: String(await getPort({ host: '127.0.0.1' })),
-  BOOKS_PORT: String(await getPort({ host: '127.0.0.1' })),
+  PORT: String(await freePort()),
+  BOOKS_PORT: String(await freePort()),
 });
 
 /** The built server, ready, on free ports unless `env` names them. */

@@ -32,8 +32,8 @@ export async function connectTo(file: string): Promise<net.Socket | undefined> {
     await withAddress(file, (address) => once(socket.connect(address), 'connect'));
     return socket;
   } catch (error) {
-    const { code } = error as NodeJS.ErrnoException;
-    if (code === 'ECONNREFUSED' || code === 'ENOENT') return undefined;
+    const { code = '' } = error as NodeJS.ErrnoException;
+    if (['ECONNREFUSED', 'ECONNRESET', 'ENOENT'].includes(code)) return undefined;
     throw error;
   }
 }

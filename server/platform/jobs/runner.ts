@@ -62,31 +62,28 @@ export async function startJobRunner(platform: Platform, jobs: AnyJob[]) {
   let stopped = false;
   let wake = () => {};
 
-  const pause = (ms: number) =>
-    new Promise<void>((resume) => {
-      wake = resume;
-      setTimeout(resume, stopped ? 0 : ms);
-    });
-
-  async function poll(): Promise<void> {
-    const begun = await beginDueJob(
-      platform,
-      jobs.filter((job) => !running.has(job)),
-    );
-    if (!begun) return pause(POLL_MS);
-    const freed = begun.done.catch(report).then(() => {
-      running.delete(begun.job);
-      wake();
-    });
-    running.set(begun.job, freed);
+  /** Gives the time to wait before the next look. */
+  async function poll(): Promise<number> {
+    try {
+      const idle = jobs.filter((job) => !running.has(job));
+      const begun = await beginDueJob(platform, idle);
+      if (!begun) return POLL_MS;
+      const freed = begun.done.catch(report).then(() => {
+        running.delete(begun.job);
+        wake();
+      });
+      running.set(begun.job, freed);
+      return 0;
+    } catch (error) {
+      report(error);
+      return POLL_IN_OUTAGE_MS;
+    }
   }
 
   async function pollUntilStopped(): Promise<void> {
     while (!stopped) {
-      await poll().catch((error: unknown) => {
-        report(error);
-        return pause(POLL_IN_OUTAGE_MS);
-      });
+      const woken = new Promise<void>((resume) => (wake = resume));
+      await Promise.race([woken, sleep(await poll(), 0, { ref: false })]);
     }
   }
 
