@@ -4,7 +4,8 @@ import { create } from 'zustand';
 import { createLane } from '@/domains/answers/saving/lane';
 import { beforeExit } from '@/domains/session/exit';
 import { accountData, accountDataNames } from '@/store/account-data';
-import { type CallError, toCallError } from '@/utils/call-error';
+import { toCallError } from '@/utils/call-error';
+import { isWorthRetrying } from '@/utils/retrying';
 
 import { markWork } from './calls';
 import { keepWork, refreshWork, workKey } from './works';
@@ -55,15 +56,13 @@ function amend(key: string, change: (mark: UnsavedMark) => Partial<UnsavedMark>)
   store(key, next?.sent || next?.waiting ? next : undefined);
 }
 
-const isPassing = ({ status }: CallError) => status >= 500 || [0, 401, 408, 429].includes(status);
-
 /** Resolves with what needs the teacher's decision, and rejects with what may pass. */
 async function deliver({ taskId, userId, revision }: MarkTarget, change: MarkChange) {
   try {
     return { saved: keepWork(taskId, await markWork(taskId, userId, { ...change, revision })) };
   } catch (thrown) {
     const error = toCallError(thrown);
-    if (isPassing(error)) throw error;
+    if (isWorthRetrying(error)) throw error;
     const { message } = error;
     if (error.code !== 'result_changed') return { problem: { kind: 'refused', message } as const };
     const { revision, finalScore } = await refreshWork(taskId, userId);

@@ -44,6 +44,7 @@ function QuestionPoints({ question, work, draft }: Marked & { question: AskedQue
 
   return (
     <InlineScore
+      isLive
       label={t('questionPoints')}
       className="w-36"
       max={points}

@@ -76,7 +76,7 @@ function Line({ questions, statistic }: { questions: Question[]; statistic: Ques
               {mistakes.map(({ answer, count }) => {
                 const option = options.find(({ id }) => id === answer);
                 return (
-                  <span key={answer} className="wrap-anywhere">
+                  <span key={answer} className="flex gap-1 wrap-anywhere">
                     <span className="text-danger-soft-foreground">
                       {option ? <RichText inline html={option.html} /> : answer}
                     </span>{' '}

@@ -41,6 +41,7 @@ function TeacherScore({ task, row }: { task: Task; row: ResultRow }) {
 export function ResultTable({ task, rows, withClass, pathOf, onChange }: Props) {
   const { t } = useTranslation(['marking', 'common']);
   const format = useFormat();
+  const hasAutoScores = task.questions.length > 0 || task.book?.interactive;
   const shown = (score: number | null) => score !== null && format.number(score);
   return (
     <RecordTable
@@ -53,7 +54,7 @@ export function ResultTable({ task, rows, withClass, pathOf, onChange }: Props) 
           cell: (row) => (
             <Link
               to={pathOf(row)}
-              className="inline-flex min-h-control items-center font-medium text-link hover:underline"
+              className="inline-flex min-h-control items-center font-medium text-link hover:underline xl:whitespace-nowrap"
             >
               {row.name}
             </Link>
@@ -64,7 +65,7 @@ export function ResultTable({ task, rows, withClass, pathOf, onChange }: Props) 
           cell: ({ className }) => <span className="whitespace-nowrap">{className}</span>,
         },
         { header: t('columns.status'), cell: (row) => <ResultTags row={row} /> },
-        {
+        hasAutoScores && {
           header: t('autoScore'),
           align: 'end',
           width: 1,
