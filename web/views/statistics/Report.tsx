@@ -72,7 +72,7 @@ export function Report({ totals, days, books }: Statistics) {
             className="framed flex flex-1 basis-36 flex-col justify-between px-4 py-3"
           >
             <dt className="text-caption text-muted">{t(figure)}</dt>
-            <dd className="text-title font-semibold tabular-nums">{format.number(sums[figure])}</dd>
+            <dd className="text-title font-semibold">{format.number(sums[figure])}</dd>
           </div>
         ))}
       </dl>

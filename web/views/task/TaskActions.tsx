@@ -22,7 +22,13 @@ import { paths } from '@/router/paths';
 import { confirm } from '@/store/confirm';
 import { toast } from '@/store/toasts';
 
-export function TaskActions({ task, onChange }: { task: Task; onChange: (task: Task) => void }) {
+interface Props {
+  task: Task;
+  onChange: (task: Task) => void;
+  onDeleted: () => void;
+}
+
+export function TaskActions({ task, onChange, onDeleted }: Props) {
   const { t } = useTranslation(['tasks', 'common']);
   const format = useFormat();
   const navigate = useNavigate();
@@ -36,7 +42,7 @@ export function TaskActions({ task, onChange }: { task: Task; onChange: (task: T
   });
   const remove = useAction(deleteTask, {
     done: t('actions.deleted'),
-    onDone: () => navigate(paths.tasks(), { replace: true }),
+    onDone: onDeleted,
   });
 
   async function copyForChat() {

@@ -1,6 +1,7 @@
 import type { Task } from '@common/contract/tasks';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { Navigate } from 'react-router-dom';
 
 import { Fetched } from '@/components/base/Fetched';
 import { lazyPart } from '@/components/base/lazy-part';
@@ -56,6 +57,9 @@ function OpenTask({ task, onChange }: { task: Task; onChange: (task: Task) => vo
   // Once opened, the form stays mounted, so that a look at the results loses nothing typed.
   const [hasShownTask, setShownTask] = useState(false);
   if (showsTask && !hasShownTask) setShownTask(true);
+  // The form goes first, or it would warn of unsaved changes to a task that is gone.
+  const [isDeleted, setDeleted] = useState(false);
+  if (isDeleted) return <Navigate to={paths.tasks()} replace />;
 
   return (
     <>
@@ -63,7 +67,11 @@ function OpenTask({ task, onChange }: { task: Task; onChange: (task: Task) => vo
         title={task.title}
         back={paths.tasks()}
         description={<Summary task={task} />}
-        actions={canEdit && <TaskActions task={task} onChange={onChange} />}
+        actions={
+          canEdit && (
+            <TaskActions task={task} onChange={onChange} onDeleted={() => setDeleted(true)} />
+          )
+        }
       />
       {isArchived && <Notice tone="warning">{t('actions.archivedNotice')}</Notice>}
       <div className="stack">

@@ -1,7 +1,7 @@
 import '@blocknote/core/style.css';
 
 import { pageImageUrl } from '@common/rules/files';
-import { useMemoizedFn } from 'ahooks';
+import { useMemoizedFn, useUpdateEffect } from 'ahooks';
 import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -44,13 +44,22 @@ export function Editor(props: WritingProps & { control: Control }) {
   const takeOverTyping = useEffectEvent(() => {
     const last = editor.document.at(-1);
     if (last) editor.setTextCursorPosition(last, 'end');
-    if (autoFocus) editor.focus();
+    // `editor.focus()` does nothing until a tick after mounting.
+    if (autoFocus) editor.prosemirrorView.focus();
   });
   useLayoutEffect(() => {
     if (page.current) editor.mount(page.current);
     takeOverTyping();
     return () => editor.unmount();
   }, [editor]);
+
+  // Once more for a field made from a menu, which keeps the page inert until now.
+  useEffect(() => takeOverTyping(), []);
+
+  const hasDialog = isEditingFormula || pictures.uploads.length > 0;
+  useUpdateEffect(() => {
+    if (!hasDialog) editor.focus();
+  }, [hasDialog]);
 
   const report = useEffectEvent(() => onChange(htmlOf(editor)));
   useEffect(() => editor.onChange(() => report()), [editor]);

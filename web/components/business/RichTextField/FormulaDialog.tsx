@@ -1,7 +1,6 @@
-import { useRef } from 'react';
+import { useLayoutEffect, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { Button } from '@/components/base/Button';
 import { FormDialog } from '@/components/base/FormDialog';
 import { drawFormula, isReadableFormula } from '@/components/base/RichText/formulas';
 import { TextField } from '@/components/base/TextField';
@@ -16,7 +15,11 @@ const SIGNS = String.raw`
   .split(/\s+/);
 
 function Formula({ source }: { source: string }) {
-  return <span ref={(element) => void (element && drawFormula(source, element))} />;
+  const place = useRef<HTMLSpanElement>(null);
+  useLayoutEffect(() => {
+    if (place.current) drawFormula(source, place.current);
+  }, [source]);
+  return <span ref={place} />;
 }
 
 interface Props {
@@ -55,7 +58,7 @@ export function FormulaDialog({ initial, onSave, onClose }: Props) {
       submitLabel={t('editor.insert')}
       onClose={onClose}
     >
-      <div className="grid min-h-20 shrink-0 place-items-center rounded-lg bg-surface-secondary p-3 text-lg">
+      <div className="grid min-h-20 shrink-0 place-items-center rounded-lg bg-surface-secondary p-3 text-lg text-foreground">
         <Formula source={form.values.formula} />
       </div>
       <TextField
@@ -70,14 +73,15 @@ export function FormulaDialog({ initial, onSave, onClose }: Props) {
       />
       <div role="group" aria-label={t('editor.signs')} className="flex flex-wrap gap-1">
         {SIGNS.map((sign) => (
-          <Button
+          <button
             key={sign}
+            type="button"
             aria-label={sign}
-            className="size-11 p-0 last:text-[0.625rem]"
-            onPress={() => addSign(sign)}
+            className="size-11 rounded-lg border text-foreground last:text-[0.625rem] hover:bg-default"
+            onClick={() => addSign(sign)}
           >
             <Formula source={sign} />
-          </Button>
+          </button>
         ))}
       </div>
     </FormDialog>

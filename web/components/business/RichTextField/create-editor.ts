@@ -63,9 +63,14 @@ export function createEditor(html: string, requests: EditorRequests): TextEditor
           return true;
         },
         handleTextInput({ state }, from, to, text) {
-          if (text !== '$') return false;
           const { parent, parentOffset } = state.doc.resolve(from);
-          const typed = TYPED_FORMULA.exec(parent.textBetween(0, parentOffset, null, '\ufffc'));
+          const before = parent.textBetween(0, parentOffset, null, '\ufffc');
+          // "- 8" and "> 0" are answers, not the start of a list or a quotation.
+          if (text === ' ' && /^[-+>]$/.test(before.trim())) {
+            editor.transact((change) => change.insertText(text, from, to));
+            return true;
+          }
+          const typed = text === '$' && TYPED_FORMULA.exec(before);
           if (!typed || parent.type.spec.code) return false;
           const formula = state.schema.node('formula', { formula: typed[1] });
           editor.transact((change) => change.replaceWith(from - typed[0].length, to, formula));

@@ -57,7 +57,8 @@ export function Descriptors({ form }: { form: TaskFormState }) {
                 {...form.field(`descriptors.${index}.points`)}
                 label={t('descriptors.points', { number: index + 1 })}
                 hideLabel
-                className="w-16 sm:w-24"
+                suffix={t('descriptors.unit')}
+                className="w-22 sm:w-24"
               />
             </>
           )}

@@ -23,7 +23,7 @@ function StudentRow({ task }: { task: MyTaskItem }) {
         task.finalScore === null || task.excused ? (
           <TaskDeadline deadline={task.deadline} isOwed={isWaiting && task.needsHandIn} />
         ) : (
-          <span className="text-sm font-semibold tabular-nums">
+          <span className="text-sm font-semibold">
             {t('score', { score: task.finalScore, max: task.maxScore })}
             <span className="font-normal text-muted"> · {task.percent}%</span>
           </span>
@@ -61,7 +61,10 @@ function TeacherTag({ task: { state, counts } }: { task: TaskItem }) {
 function TeacherRow({ task }: { task: TaskItem }) {
   const { t } = useTranslation('tasks');
   const { counts } = task;
-  const progress = t(task.needsHandIn ? 'list.handedIn' : 'list.tickedOff', counts);
+  const isScoredInClass = !task.needsHandIn && counts.marked > 0;
+  const done = isScoredInClass ? counts.marked : counts.handedIn;
+  const step = isScoredInClass ? 'scored' : task.needsHandIn ? 'handedIn' : 'tickedOff';
+  const progress = t(`list.${step}`, { done, assigned: counts.assigned });
   return (
     <Row
       task={task}
@@ -70,10 +73,10 @@ function TeacherRow({ task }: { task: TaskItem }) {
       facts={
         <>
           {task.state === 'published' && (
-            <span className="text-muted tabular-nums">
+            <span className="text-muted">
               {progress}
               <span aria-hidden className={styles.progress}>
-                <ProgressBar label={progress} value={counts.handedIn / counts.assigned} />
+                <ProgressBar label={progress} value={done / counts.assigned} />
               </span>
             </span>
           )}

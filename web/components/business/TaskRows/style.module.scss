@@ -71,7 +71,11 @@
     grid-column: auto;
 
     > * {
-      min-width: 9.5rem;
+      min-width: 9rem;
+    }
+
+    > :nth-last-child(2) {
+      min-width: 11.75rem;
     }
 
     > .tags {

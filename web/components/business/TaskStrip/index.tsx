@@ -1,11 +1,12 @@
 import type { MyTaskItem } from '@common/contract/answers';
 import type { List } from '@common/contract/fields';
 import type { TaskItem } from '@common/contract/tasks';
+import { ArrowRight } from 'lucide-react';
 import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/base/Button';
 import { Card } from '@/components/base/Card';
-import { LinkButton } from '@/components/base/LinkButton';
+import { IconButton } from '@/components/base/IconButton';
 import { Notice } from '@/components/base/Notice';
 import { getStudentStrip, getTeacherStrip } from '@/domains/tasks/calls';
 import { type Fetch, useFetch } from '@/hooks/useFetch';
@@ -58,14 +59,13 @@ function Shelves<Data>({
           className="min-w-[min(90%,19rem)] flex-1 snap-start"
           actions={
             total > shown && (
-              <LinkButton
-                variant="ghost"
+              <IconButton
+                icon={ArrowRight}
                 size="sm"
                 className="-my-2 -me-2"
+                label={t('strip.all', { title })}
                 to={paths.tasks({ status })}
-              >
-                {t('common:all')}
-              </LinkButton>
+              />
             )
           }
         >
