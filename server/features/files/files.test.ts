@@ -5,7 +5,7 @@ import { request } from 'node:http';
 import path from 'node:path';
 
 import { MEGABYTE } from '@common/rules/limits';
-import { storedPath } from '@server/platform/files/layout';
+import { incomingFolder, storedPath } from '@server/platform/files/layout';
 import { fileForm } from '@server/testing/caller';
 import { openTestApp } from '@server/testing/test-app';
 import { HEIC_PHOTO, makeAudio, makePdf, makePhoto, makeZip } from '@server/testing/test-files';
@@ -15,7 +15,7 @@ import contentDisposition from 'content-disposition';
 import sharp from 'sharp';
 import { afterAll, describe, expect, test } from 'vitest';
 
-import { removeAbandonedFiles, removeStrayFiles } from './sweep';
+import { removeAbandonedFiles, removeUnfinishedUploads } from './sweep';
 
 const app = await openTestApp({
   LIMIT_ATTACHMENT_MB: '1',
@@ -183,12 +183,13 @@ describe('a refused upload leaves nothing on disk', () => {
     }
   });
 
-  function beginUpload(bytes: number) {
+  function beginUpload(bytes: number, headers = {}) {
     const upload = request(`${address}/api/files?purpose=attachment`, {
       method: 'POST',
       headers: {
         authorization: `Bearer ${student.token}`,
         'content-type': 'multipart/form-data; boundary=edge',
+        ...headers,
       },
     });
     upload.on('error', () => undefined);
@@ -205,8 +206,11 @@ describe('a refused upload leaves nothing on disk', () => {
     await expect.poll(filesOnDisk, { timeout: 20_000 }).toBe(before);
   });
 
-  test('and is refused before it has all arrived', async () => {
-    const upload = beginUpload(2 * MEGABYTE);
+  test.each([
+    ['passes', 2 * MEGABYTE, {}],
+    ['announces more than', 100, { 'content-length': 2 * MEGABYTE }],
+  ])('as soon as it %s the limit', async (_, bytes, headers) => {
+    const upload = beginUpload(bytes, headers);
     const status = await new Promise((resolve) =>
       upload.on('response', ({ statusCode }) => resolve(statusCode)),
     );
@@ -237,6 +241,17 @@ describe('an upload', () => {
     const { fileId } = await addBook(teacher);
     expect((await teacher.send('DELETE', `files/${fileId}`)).status).toBe(409);
     expect(isOnDisk(fileId)).toBe(true);
+  });
+
+  test('by a student stops at a day’s allowance', async () => {
+    const joker = await addPerson(app, schoolId, ['student']);
+    const { id } = await uploadFile(joker, 'attachment', 'a.txt', 'a');
+    await app.db
+      .updateTable('files')
+      .set({ size: 40 * MEGABYTE })
+      .where('id', '=', id)
+      .execute();
+    await expect(uploadFile(joker, 'attachment', 'b.txt', 'b')).rejects.toThrow('At most 40 MB');
   });
 
   test('by a student can only be an attachment', async () => {
@@ -277,15 +292,25 @@ describe('the sweep', () => {
     expect((await student.send('GET', `files/${book.fileId}/pages/1/image`)).status).toBe(200);
   });
 
-  test('removes what a crash left without a row, but not a file whose row is on its way', async () => {
-    const [stray, arriving] = [randomUUID(), randomUUID()];
-    const { fileId } = await addBook(teacher);
-    for (const id of [stray, arriving]) {
+  test('removes an upload that a crash cut short, and no file for merely lacking a row', async () => {
+    const [crashed, arriving, unknown] = [randomUUID(), randomUUID(), randomUUID()];
+    const { fileId: committed } = await addBook(teacher);
+    const mark = (id: string) => path.join(incomingFolder(settings), id);
+    for (const id of [crashed, arriving, unknown]) {
       await mkdir(path.dirname(storedPath(settings, id)), { recursive: true });
       await writeFile(storedPath(settings, id), 'content');
     }
-    for (const id of [stray, fileId]) await utimes(storedPath(settings, id), 1, 1);
-    await removeStrayFiles(app.platform);
-    expect([stray, arriving, fileId].map(isOnDisk)).toEqual([false, true, true]);
+    for (const id of [crashed, arriving, committed]) await mkdir(mark(id));
+    for (const id of [crashed, committed]) await utimes(mark(id), 1, 1);
+    await utimes(storedPath(settings, unknown), 1, 1);
+
+    await removeUnfinishedUploads(app.platform);
+    expect([crashed, arriving, unknown, committed].map(isOnDisk)).toEqual([
+      false,
+      true,
+      true,
+      true,
+    ]);
+    expect(await readdir(incomingFolder(settings))).toEqual([arriving]);
   });
 });

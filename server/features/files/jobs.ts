@@ -2,12 +2,13 @@ import { trimPageCache } from '@server/platform/files/page-cache';
 import type { AnyJob } from '@server/platform/jobs/job';
 
 import { drawAheadJob } from './pages';
-import { removeAbandonedFiles, removeStrayFiles } from './sweep';
+import { discardFilesJob, removeAbandonedFiles, removeUnfinishedUploads } from './sweep';
 
 export const fileJobs: AnyJob[] = [
   drawAheadJob,
+  discardFilesJob,
   { name: 'remove-abandoned-files', everyMinutes: 60, run: removeAbandonedFiles },
-  { name: 'remove-stray-files', everyMinutes: 6 * 60, run: removeStrayFiles },
+  { name: 'remove-unfinished-uploads', everyMinutes: 60, run: removeUnfinishedUploads },
   {
     name: 'trim-page-cache',
     everyMinutes: 24 * 60,

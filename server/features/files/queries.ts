@@ -29,9 +29,14 @@ export function lockUploads(db: Database, ownerId: number, purpose: FilePurpose,
     .execute();
 }
 
-export async function findKnownIds(db: Database, ids: string[]) {
-  const rows = await db.selectFrom('files').select('id').where(isAnyOf('id', ids)).execute();
-  return new Set(rows.map(({ id }) => id));
+export async function countBytesOfLastDay(db: Database, ownerId: number) {
+  const { bytes } = await db
+    .selectFrom('files')
+    .select(sql<number>`coalesce(sum(size), 0)`.as('bytes'))
+    .where('ownerId', '=', ownerId)
+    .where(sql<SqlBool>`created_at > now() - interval '1 day'`)
+    .executeTakeFirstOrThrow();
+  return bytes;
 }
 
 /** Read from the foreign keys, so that no table that holds files can be forgotten here. */

@@ -20,6 +20,12 @@ export const refuse = defineRefusals({
     kk: 'Файлды жүктеу мүмкін болмады',
     en: 'Failed to upload file',
   },
+  daily_uploads_used: {
+    status: 413,
+    ru: 'За сутки можно загрузить не больше {limit} МБ. Попробуйте завтра',
+    kk: 'Бір тәулікте ең көбі {limit} МБ жүктеуге болады. Ертең қайталап көріңіз',
+    en: 'At most {limit} MB can be uploaded in a day. Try again tomorrow',
+  },
   file_in_use: {
     status: 409,
     ru: 'Этот файл уже используется',

@@ -14,6 +14,7 @@ import { takeBackUpload } from './sweep';
 import { storeFile } from './upload';
 
 const SHOWN_IN_PLACE: FileKind[] = ['image', 'audio', 'video'];
+const LARGEST_FORM_WRAPPING = 64 * 1024;
 const PERSONAL_SECONDS = 15 * 60;
 const LIBRARY_SECONDS = 7 * 24 * 60 * 60;
 
@@ -31,7 +32,12 @@ export const fileRoutes = defineRoutes(fileCalls, {
       // The store counts the bytes, since the limit depends on the file.
       const part = await request.file({ limits: { fileSize: Infinity } }).catch(() => undefined);
       if (!part) throw refuse('upload_failed');
-      return await storeFile(ctx, { purpose, name: part.filename ?? '', content: part.file });
+      return await storeFile(ctx, {
+        purpose,
+        name: part.filename ?? '',
+        content: part.file,
+        leastBytes: Number(request.headers['content-length'] ?? 0) - LARGEST_FORM_WRAPPING,
+      });
     } finally {
       // A browser reads the answer only once it has sent everything.
       request.raw.unpipe().resume();

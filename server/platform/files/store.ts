@@ -5,6 +5,7 @@ import type { Readable } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 
 import { MEGABYTE } from '@common/rules/limits';
+import * as z from 'zod';
 
 import { FileProblem } from '../documents/problem';
 import { syncFile, syncFolder } from './durable';
@@ -59,7 +60,7 @@ export async function receive(place: Place, fileId: string, content: Readable, m
 
 /** Moves what was received into place for good, and gives its size. */
 export async function keep(place: Place, fileId: string): Promise<number> {
-  const { home, file, folder } = incoming(place, fileId);
+  const { file, folder } = incoming(place, fileId);
   const target = storedPath(place, fileId);
   const shelf = path.dirname(target);
   if (await mkdir(shelf, { recursive: true })) await syncFolder(storedFolder(place));
@@ -67,9 +68,11 @@ export async function keep(place: Place, fileId: string): Promise<number> {
   await rename(file, target);
   if (existsSync(folder)) await rename(folder, unpackedFolder(place, fileId));
   await syncFolder(shelf);
-  await remove(home);
   return (await stat(target)).size;
 }
+
+/** Until the file has its row, its empty incoming folder marks it as unfinished. */
+export const markFinished = (place: Place, fileId: string) => remove(incoming(place, fileId).home);
 
 /** Removes every trace of the file, however far it got. */
 export async function discard(place: Place, fileId: string): Promise<void> {
@@ -82,22 +85,15 @@ export async function discard(place: Place, fileId: string): Promise<void> {
   await Promise.all(traces.map(remove));
 }
 
-const FILE_ID = /^[\da-f-]{36}/;
-
-/** Everything on disk that belongs to some file, a folder at a time. */
-export async function* eachTraceList(place: Place) {
-  const shelves = (await pathsIn(storedFolder(place))).filter((shelf) => /[\\/]\w\w$/.test(shelf));
-  for (const folder of [incomingFolder(place), cacheFolder(place), ...shelves]) {
-    yield (await pathsIn(folder)).flatMap((trace) => {
-      const fileId = FILE_ID.exec(path.basename(trace))?.[0];
-      return fileId ? [{ fileId, trace }] : [];
-    });
+/** The unfinished uploads to which nothing has been written for this long. */
+export async function findUnfinished(place: Place, idleMs: number): Promise<string[]> {
+  const fileIds = [];
+  for (const home of await pathsIn(incomingFolder(place))) {
+    const fileId = path.basename(home);
+    const parts = [home, incoming(place, fileId).file];
+    if (!z.uuid().safeParse(fileId).success) continue;
+    const found = await Promise.all(parts.map((part) => stat(part).catch(unlessMissing)));
+    if (found.every((part) => !part || Date.now() - part.mtimeMs > idleMs)) fileIds.push(fileId);
   }
-}
-
-/** How long ago the trace, or the upload that it belongs to, was last written. */
-export async function idleMs(place: Place, fileId: string, trace: string): Promise<number> {
-  const parts = [trace, incoming(place, fileId).file];
-  const found = await Promise.all(parts.map((part) => stat(part).catch(unlessMissing)));
-  return Date.now() - Math.max(...found.map((part) => part?.mtimeMs ?? 0));
+  return fileIds;
 }
