@@ -131,7 +131,14 @@ export function listTasks(ctx: Context, query: TaskListQuery & { wholeSchool: bo
   if (subjectId) tasks = tasks.where('subjectId', '=', subjectId);
   if (bookId) tasks = tasks.where('bookId', '=', bookId);
   if (q) tasks = tasks.where(matchesWords('tasks.searchText', q));
-  return paginate(tasks, query, (page) => page.select(overviewColumns(ctx)).orderBy('id', 'desc'));
+  // The page's ids come first, or the work would be counted for every skipped task too.
+  return paginate(tasks, query, (page) =>
+    ctx.db
+      .selectFrom('tasks')
+      .select(overviewColumns(ctx))
+      .where('id', '=', sql<number>`any(array${page.select('id').orderBy('id', 'desc')})`)
+      .orderBy('id', 'desc'),
+  );
 }
 
 export function findReadableTaskFile({ db, actor }: Context, fileId: string) {
