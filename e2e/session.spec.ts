@@ -65,8 +65,8 @@ test('closing the tab on a shared tablet signs out, unless asked to remember', a
 }) => {
   allowErrors(401);
   const student = await api('student');
-  const [{ id }] = (await student.get('books')).items;
-  const file = `/api/files/${(await student.get(`books/${id}`)).coverId}/pages/1/image?width=160`;
+  const [{ fileId }] = (await student.get('books')).items;
+  const file = `/api/files/${fileId}/pages/1/image?width=160`;
   const fileStatus = (page: Page) => page.evaluate(async (url) => (await fetch(url)).status, file);
 
   const first = await visit(null, '/', { phone: true });

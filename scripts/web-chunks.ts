@@ -1,6 +1,11 @@
-import type { Plugin, Rolldown } from 'vite';
+import { normalizePath, type Plugin, type Rolldown } from 'vite';
 
-const RENDER_SCRIPT = 'web/main/render.tsx';
+const components =
+  (layer: string) =>
+  (...names: string[]) =>
+    names.map((name) => `web/components/${layer}/${name}/index.tsx`);
+const base = components('base');
+const business = components('business');
 
 /**
  * Left alone, the bundler makes a file for every set of screens that share a module: dozens for
@@ -8,16 +13,30 @@ const RENDER_SCRIPT = 'web/main/render.tsx';
  * tiers instead. Each holds its roots and all that they import, less what an earlier one took.
  */
 const TIERS: Record<string, string[]> = {
-  core: [RENDER_SCRIPT],
-  fields: ['web/hooks/useFetch.ts', 'base/TextField/index.tsx', 'base/Notice/index.tsx'],
-  shell: ['web/layouts/UserLayout/index.tsx'],
+  core: ['web/main/render.tsx', 'web/hooks/useFetch.ts', ...base('Notice', 'TextField')],
+  forms: ['web/hooks/useForm.ts', ...base('Checkbox', 'Form', 'PasswordField')],
+  shell: [
+    'web/layouts/UserLayout/index.tsx',
+    'web/hooks/',
+    'common/rules/printed-pages.ts',
+    'web/domains/reading/pages.ts',
+    'web/domains/books/useEntryWords.ts',
+    'lucide-react/dist/esm/icons/',
+    ...base('Card', 'Facts', 'Fetched', 'FetchedSelect', 'FilterBar', 'Menu', 'NumberField'),
+    ...base('PageHeading', 'Pager', 'ProgressBar', 'SearchField', 'StatusTag', 'TextArea'),
+    ...business('BookLine', 'EntryFilters', 'FileIcon', 'FoundText', 'MediaPlayer', 'TaskRows'),
+  ],
+  uploads: ['web/domains/files/', ...business('FileButton', 'FileList', 'UploadList')],
+  questions: [...base('RichText'), ...business('QuestionReviews')],
+  saving: ['web/domains/answers/open-answers.ts'],
+  reader: business('Reader'),
 };
 
 export const chunkGroups: Rolldown.CodeSplittingGroup[] = [
   { name: 'first', tags: ['$initial'] },
   ...Object.entries(TIERS).map(([name, roots]) => ({
     name,
-    test: (id: string) => roots.some((root) => id.replaceAll('\\', '/').endsWith(root)),
+    test: (id: string) => roots.some((root) => normalizePath(id).includes(root)),
   })),
 ];
 

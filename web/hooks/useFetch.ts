@@ -4,6 +4,7 @@ import { useState } from 'react';
 import { useLanguage } from '@/store/session';
 import { toast } from '@/store/toasts';
 import { type CallError, toCallError } from '@/utils/call-error';
+import { isWorthRetrying } from '@/utils/retrying';
 
 type Outcome<Data> =
   | { status: 'loading'; data?: undefined; error?: undefined }
@@ -25,8 +26,6 @@ interface Options {
   keepPrevious?: boolean;
   pollMs?: number;
 }
-
-const isPassing = ({ status }: CallError) => status === 0 || status >= 500;
 
 /** Reads `load(...args)`, and again when the arguments or the language change. */
 export function useFetch<Data, Args extends unknown[]>(
@@ -56,7 +55,7 @@ export function useFetch<Data, Args extends unknown[]>(
 
   function fail(error: CallError): void {
     // A dropped link during a refresh must not take away a screen that somebody is working on.
-    if (answer?.key !== key || !isPassing(error)) setFailure({ key, error });
+    if (answer?.key !== key || !isWorthRetrying(error)) setFailure({ key, error });
     else if (!pollMs) toast.error(error.message);
   }
 

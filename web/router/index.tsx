@@ -13,7 +13,7 @@ import { useSession } from '@/store/session';
 import { heldToken } from '@/store/tab-token';
 
 import { loadUserLayout, loadView, startScreen, textsOf } from './preload';
-import { Root, RootFailure, RootLoading } from './Root';
+import { Root, RootFailure, RootLoading, RouteFailure } from './Root';
 import { ScreenFrame } from './ScreenFrame';
 import { type Screen, SCREEN_NAMES, type ScreenName, SCREENS } from './screens';
 import { SessionGate } from './SessionGate';
@@ -33,6 +33,7 @@ const startEarly: LoaderFunction = ({ request }) => {
 
 const viewRoute = (name: ScreenName): RouteObject => ({
   path: SCREENS[name].path,
+  ErrorBoundary: RouteFailure,
   loader: startEarly,
   shouldRevalidate: () => false,
   async lazy() {

@@ -53,7 +53,15 @@
 
 .input-group__input,
 .date-input-group__input {
-  @apply w-full self-stretch py-1.5;
+  @apply w-full self-stretch py-1.5 placeholder-shown:text-ellipsis;
+}
+
+.date-input-group__input {
+  @apply gap-0 pe-0;
+}
+
+.date-input-group__segment {
+  @apply px-px data-[type=literal]:px-0 data-[type=literal]:whitespace-pre;
 }
 
 .input-group__prefix,

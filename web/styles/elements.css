@@ -44,3 +44,18 @@ summary {
     scroll-behavior: auto !important;
   }
 }
+
+/* The loading text until React has arrived, in a font that needs no download. */
+#root:empty::before {
+  @apply grid min-h-dvh animate-appear-late place-items-center text-muted;
+  content: 'Загрузка…';
+  font-family: system-ui;
+}
+
+#root:empty:lang(kk)::before {
+  content: 'Жүктелуде…';
+}
+
+#root:empty:lang(en)::before {
+  content: 'Loading…';
+}

@@ -1,4 +1,9 @@
-import { type ComponentType, useEffect, useState } from 'react';
+import { type ComponentType, useEffect, useEffectEvent, useState } from 'react';
+
+import { toast } from '@/store/toasts';
+import { localFailure } from '@/utils/call-error';
+
+import { Crashed } from './Crashed';
 
 /**
  * A component whose code loads when it is first shown. Unlike `React.lazy` it appears the moment
@@ -15,14 +20,21 @@ export function lazyPart<Props extends object>(
     const [{ Part, error }, setOutcome] = useState<{ Part?: typeof loaded; error?: unknown }>({
       Part: loaded,
     });
+    // A part that does not arrive must not take the screen, and what was typed there, with it.
+    const fail = useEffectEvent((error: unknown) => {
+      const { onClose } = props as { onClose?: () => void };
+      if (!onClose) return setOutcome({ error });
+      toast.error(localFailure('offline').message);
+      onClose();
+    });
     useEffect(() => {
       if (Part) return;
       preload().then(
         (Part) => setOutcome({ Part }),
-        (error: unknown) => setOutcome({ error }),
+        (error: unknown) => fail(error),
       );
     }, [Part]);
-    if (error) throw error;
+    if (error) return <Crashed error={error} />;
     const Shown = Part ?? Placeholder;
     return Shown ? <Shown {...props} /> : null;
   }

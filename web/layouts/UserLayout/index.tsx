@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { lazyPart } from '@/components/base/lazy-part';
 import { UnsentAnswers } from '@/components/business/UnsentAnswers';
 import { useIsNarrow } from '@/hooks/useMedia';
+import { useRole } from '@/store/session';
 
 import { ScreenOutlet } from '../ScreenOutlet';
 import { Sidebar } from './Sidebar';
@@ -14,7 +15,12 @@ const QuickSearch = lazyPart(
   async () => (await import('@/components/business/QuickSearch')).QuickSearch,
 );
 
+const UnsavedMarks = lazyPart(
+  async () => (await import('@/components/business/UnsavedMarks')).UnsavedMarks,
+);
+
 export function UserLayout() {
+  const role = useRole();
   const { t } = useTranslation('session');
   const Navigation = useIsNarrow() ? TopBar : Sidebar;
   const [isSearching, setSearching] = useState(false);
@@ -42,6 +48,9 @@ export function UserLayout() {
         className="mx-auto flex max-w-360 min-w-0 flex-1 flex-col gap-6 px-4 py-5 outline-none sm:px-8 sm:py-6 print:p-0"
       >
         <UnsentAnswers />
+        {role === 'teacher' && (
+          <UnsavedMarks className="sticky top-[calc(var(--bar-height)+0.5rem)] z-20" />
+        )}
         <ScreenOutlet />
       </main>
       {isSearching && <QuickSearch onClose={() => setSearching(false)} />}

@@ -7,7 +7,7 @@ import { Loading } from '@/components/base/Loading';
 import { Toasts } from '@/components/base/Toasts';
 import { useOpenQuestion } from '@/store/confirm';
 import { useLanguage } from '@/store/session';
-import { calendarLocale } from '@/utils/format';
+import { calendarLocale } from '@/utils/calendar-names';
 
 export function Root() {
   const question = useOpenQuestion();
@@ -25,10 +25,14 @@ export function RootLoading() {
   return <Loading className="min-h-dvh" />;
 }
 
+export function RouteFailure() {
+  return <Crashed error={useRouteError()} />;
+}
+
 export function RootFailure() {
   return (
     <main className="grid min-h-dvh place-items-center">
-      <Crashed error={useRouteError()} />
+      <RouteFailure />
     </main>
   );
 }

@@ -2,13 +2,15 @@ import { Calendar } from '@heroui/react/calendar';
 import type { CalendarDate } from '@internationalized/date';
 import { useTranslation } from 'react-i18next';
 
+import { useFormat } from '@/hooks/useFormat';
 import { useLanguage } from '@/store/session';
-import { calendarLocale, kazakhMonth } from '@/utils/format';
+import { calendarLocale, kazakhMonth } from '@/utils/calendar-names';
 
 /** Names its month and weekdays itself, since browsers have no Kazakh ones. */
 export function Month() {
   const { t } = useTranslation();
   const language = useLanguage();
+  const format = useFormat();
   const monthOf = (day: CalendarDate) =>
     language === 'kk'
       ? kazakhMonth(day.month)
@@ -35,7 +37,14 @@ export function Month() {
               ))}
           </div>
           <Calendar.Grid>
-            <Calendar.GridBody>{(date) => <Calendar.Cell date={date} />}</Calendar.GridBody>
+            <Calendar.GridBody>
+              {(date) => (
+                <Calendar.Cell
+                  date={date}
+                  render={(cell) => <div {...cell} aria-label={format.date(date.toString())} />}
+                />
+              )}
+            </Calendar.GridBody>
           </Calendar.Grid>
         </>
       )}

@@ -27,6 +27,7 @@ export interface DateFieldProps extends FieldProps<string | null> {
   withTime?: boolean;
 }
 
+const PARTS = ['day', 'month', 'year', 'hour', 'minute'] as const;
 const END_OF_DAY = new Time(23, 59);
 
 export function Picker({
@@ -46,6 +47,10 @@ export function Picker({
   // A half-typed year would not survive the way to an instant and back.
   const [typed, setTyped] = useState<DateValue | null>(null);
 
+  const partName = (type: string) => {
+    const part = PARTS.find((name) => name === type);
+    return part && t(`calendar.part.${part}`);
+  };
   const write = (date: DateValue | null) =>
     date && (withTime ? date.toDate(timeZone).toISOString() : date.toString());
   const read = (text: string) =>
@@ -74,7 +79,10 @@ export function Picker({
       <DateField.Group>
         <DateField.Input>
           {(segment) => (
-            <DateField.Segment segment={segment}>
+            <DateField.Segment
+              segment={segment}
+              render={(part) => <span {...part} aria-label={partName(segment.type)} />}
+            >
               {segment.isPlaceholder &&
               (segment.type === 'day' || segment.type === 'month' || segment.type === 'year')
                 ? t(`calendar.blank.${segment.type}`)

@@ -17,7 +17,7 @@ interface Props {
 export function FilterBar({ search, className, children }: Props) {
   const { t } = useTranslation();
   const [isOpen, setOpen] = useState(false);
-  const folds = Boolean(search) && Children.toArray(children).length > 2;
+  const folds = Boolean(search) && Children.toArray(children).length > 1;
   return (
     <div className={clsx(styles.bar, className)}>
       {search && (

@@ -30,14 +30,14 @@ export function Tabs<const Value extends string | number>({
     >
       <HeroTabs.List
         aria-label={label}
-        className="flex shrink-0 scrollbar-none gap-1 overflow-x-auto shadow-[inset_0_-1px_var(--border)] print:hidden"
+        className="flex shrink-0 scrollbar-none overflow-x-auto shadow-[inset_0_-1px_var(--border)] print:hidden"
       >
         {tabs.map(({ value, label, count, icon: Icon, isDisabled }) => (
           <HeroTabs.Tab
             key={value}
             id={value}
             isDisabled={isDisabled}
-            className="flex h-11 shrink-0 cursor-pointer items-center gap-2 rounded-t-lg border-b-2 border-transparent px-3 font-medium text-muted -outline-offset-2 transition-colors hover:text-foreground data-disabled:status-disabled data-selected:border-accent data-selected:text-link"
+            className="flex h-11 shrink-0 cursor-pointer items-center gap-2 rounded-t-lg border-b-2 border-transparent px-2 sm:px-3 font-medium text-muted -outline-offset-2 transition-colors hover:text-foreground data-disabled:status-disabled data-selected:border-accent data-selected:text-link"
           >
             {Icon && <Icon size={16} />}
             {label}

@@ -17,6 +17,7 @@ import { menuFor } from '@/router/menu';
 import { paths } from '@/router/paths';
 import { isOpenTo, SCREENS } from '@/router/screens';
 import { useRole } from '@/store/session';
+import { LANGUAGE_CODES } from '@/store/stored';
 
 interface Group {
   heading: string;
@@ -51,10 +52,10 @@ export function useDestinations(text: string) {
     {
       heading: t('quickSearch.books'),
       places:
-        found?.books.map(({ id, title, authors }) => ({
+        found?.books.map(({ id, title, authors, language }) => ({
           path: paths.book(id),
           title,
-          note: authors,
+          note: [authors, language && LANGUAGE_CODES[language]].filter(Boolean).join(' · '),
           icon: BookOpen,
         })) ?? [],
     },
