@@ -1,9 +1,9 @@
 import type { ReadingChange } from '@common/contract/reading';
 
-import { createLane } from '@/domains/answers/saving/lane';
 import { accountData } from '@/store/account-data';
 import { toast } from '@/store/toasts';
 import { toCallError } from '@/utils/call-error';
+import { createLane } from '@/utils/lane';
 import { isWorthRetrying } from '@/utils/retrying';
 
 import { changeReading } from './calls';

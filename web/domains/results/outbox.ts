@@ -1,10 +1,10 @@
 import type { Marking, Result } from '@common/contract/results';
 import { create } from 'zustand';
 
-import { createLane } from '@/domains/answers/saving/lane';
 import { beforeExit } from '@/domains/session/exit';
 import { accountData, accountDataNames } from '@/store/account-data';
 import { toCallError } from '@/utils/call-error';
+import { createLane } from '@/utils/lane';
 import { isWorthRetrying } from '@/utils/retrying';
 
 import { markWork } from './calls';

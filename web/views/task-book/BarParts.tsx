@@ -17,14 +17,14 @@ export function TaskTitle({ task }: { task: BookTask }) {
   );
 }
 
-export function WholeBookLink({ task: { bookId, pageFrom } }: { task: BookTask }) {
+export function WholeBookLink({ task: { id, bookId, pageFrom } }: { task: BookTask }) {
   const { t } = useTranslation('answer');
   if (bookId === null) return null;
   return (
     <IconButton
       icon={BookOpen}
       label={t('book.whole')}
-      to={paths.bookViewer(bookId, { page: pageFrom })}
+      to={paths.bookViewer(bookId, { page: pageFrom, task: id })}
     />
   );
 }

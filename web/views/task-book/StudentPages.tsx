@@ -1,5 +1,6 @@
 import type { Book } from '@common/contract/books';
 import type { BookState } from '@common/contract/interactive-books';
+import { pageKey } from '@common/rules/page-marks';
 import { useState } from 'react';
 
 import { Fetched } from '@/components/base/Fetched';
@@ -17,8 +18,8 @@ import { param } from '@/router/url-state';
 import { TaskTitle, WholeBookLink } from './BarParts';
 import { InteractivePages } from './InteractivePages';
 
-/** `marked` is the key of a page that the teacher wrote on. */
-const PLACE = { marked: param.text() };
+/** `page` is a file page of the book; `marked` is the key of a page that the teacher wrote on. */
+const PLACE = { page: param.number(), marked: param.text() };
 
 interface Props {
   answer: OpenAnswer;
@@ -27,7 +28,8 @@ interface Props {
 
 function WrittenPages({ answer, book }: { answer: OpenAnswer; book?: Book }) {
   const { keeper, task, copy } = answer;
-  const [{ marked }] = useUrlState(PLACE);
+  const [{ page, marked }, setPlace] = useUrlState(PLACE);
+  const opening = book && page ? pageKey(book.fileId, page) : marked;
   const { teacherMarks, handedInAt } = task.result;
   const marks = (handedInAt ? task.result.answer : copy.draft).pageMarks;
   const pages = pagesOfWork(task, book, marks);
@@ -38,8 +40,12 @@ function WrittenPages({ answer, book }: { answer: OpenAnswer; book?: Book }) {
       workId={marked}
       initialPage={Math.max(
         0,
-        pages.findIndex(({ key }) => key === marked),
+        pages.findIndex(({ key }) => key === opening),
       )}
+      onPageChange={({ fileId, number }, index) => {
+        const isWorthNaming = fileId === book?.fileId && (index > 0 || marked);
+        setPlace({ page: isWorthNaming ? number : null }, { replace: true });
+      }}
       layers={canWrite ? [teacherMarks] : [marks, teacherMarks]}
       editing={
         canWrite ? { marks, onChange: (pageMarks) => keeper.edit({ pageMarks }) } : undefined
@@ -91,7 +97,8 @@ function Exercises({ answer, bookId }: Props) {
 
 export function StudentPages({ answer }: { answer: OpenAnswer }) {
   const { bookId, book } = answer.task;
-  if (bookId === null) return <WrittenPages answer={answer} />;
+  const [{ marked }] = useUrlState(PLACE);
+  if (bookId === null || (book?.interactive && marked)) return <WrittenPages answer={answer} />;
   return book?.interactive ? (
     <Exercises answer={answer} bookId={bookId} />
   ) : (

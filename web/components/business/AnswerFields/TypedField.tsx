@@ -1,4 +1,5 @@
-import { useId, useState } from 'react';
+import { useEventListener } from 'ahooks';
+import { useId, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { create } from 'zustand';
 
@@ -29,6 +30,14 @@ export function TypedField({ rows, isNumber, error, ...given }: Props) {
   const id = useId();
   const hasKeys = useFieldWithKeys((current) => current === id);
   const [input, setInput] = useState<HTMLInputElement | HTMLTextAreaElement | null>(null);
+  const frame = useRef<HTMLDivElement>(null);
+
+  // A phone scrolls only the caret clear of its keyboard, which would leave our keys beneath it.
+  function keepKeysInView() {
+    if (document.activeElement === input) frame.current?.scrollIntoView({ block: 'nearest' });
+  }
+  useEventListener('resize', keepKeysInView, { enable: hasKeys });
+
   const field = {
     ...given,
     hideLabel: true,
@@ -39,7 +48,11 @@ export function TypedField({ rows, isNumber, error, ...given }: Props) {
     onFocus: () => useFieldWithKeys.setState(id),
   };
   return (
-    <div className="flex flex-col gap-2">
+    <div
+      ref={frame}
+      className="flex flex-col gap-2 [&_textarea]:max-h-[min(60dvh,100dvh-17rem)]"
+      onInput={keepKeysInView}
+    >
       {rows ? (
         <TextArea {...field} rows={rows} />
       ) : (

@@ -135,7 +135,9 @@ function TickOff({ answer }: Props) {
 
 /** Stays in view under the answer: where the work is saved, and the way to finish. */
 export function HandInBar({ answer, className }: Props & { className?: string }) {
-  if (isLocked(answer.task)) return null;
+  const { needsHandIn, result } = answer.task;
+  const isSettledByTeacher = result.finalScore !== null || result.excused;
+  if (isLocked(answer.task) || (!needsHandIn && isSettledByTeacher)) return null;
   return (
     <div
       className={clsx(
@@ -145,7 +147,7 @@ export function HandInBar({ answer, className }: Props & { className?: string })
       )}
     >
       <Setback answer={answer} />
-      {answer.task.needsHandIn ? <HandIn answer={answer} /> : <TickOff answer={answer} />}
+      {needsHandIn ? <HandIn answer={answer} /> : <TickOff answer={answer} />}
     </div>
   );
 }

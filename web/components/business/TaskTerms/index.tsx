@@ -15,7 +15,7 @@ export function TaskTerms({ task }: { task: MyTask }) {
   return (
     <div className="flex flex-col gap-2 text-muted">
       <p>
-        {[task.subjectName, t(`tasks:kind.${task.kind}`), task.authorName]
+        {[task.subjectName, t(`tasks:kind.${task.kind}`), task.authorName?.replace(' ', '\u00a0')]
           .filter(Boolean)
           .join(' · ')}
       </p>

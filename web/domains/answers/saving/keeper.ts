@@ -5,10 +5,10 @@ import { nanoid } from 'nanoid';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
 import { type CallError, toCallError } from '@/utils/call-error';
+import { createLane } from '@/utils/lane';
 import { isWorthRetrying } from '@/utils/retrying';
 
 import { type Attachment, awaitsUpload, combine, type Draft, storedFiles } from './draft';
-import { createLane } from './lane';
 import type { AnswerDevice, AnswerServer } from './ports';
 import { type AnswerState, isEditable, isLocked, isSettled, needsChoice } from './state';
 import { copyOf, createStamper, hasUnsentWork, reconciled, type WorkingCopy } from './working-copy';
