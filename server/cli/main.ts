@@ -1,7 +1,7 @@
 #!/usr/bin/env node
 import { parseArgs } from 'node:util';
 
-import { OperatorError } from '../platform/operator-error';
+import { explain, OperatorError } from '../platform/operator-error';
 import { VERSION } from '../platform/package-files';
 import { commands } from './commands';
 
@@ -32,11 +32,7 @@ async function main(): Promise<void> {
   await command.run(argument);
 }
 
-/** A stack trace helps only with a fault in the program itself. */
-const explainsItself = (error: NodeJS.ErrnoException) =>
-  error instanceof OperatorError || error.syscall || error.code?.startsWith('ERR_PARSE_ARGS');
-
 main().catch((error: Error) => {
-  console.error(explainsItself(error) ? error.message : error);
+  console.error(explain(error));
   process.exit(1);
 });

@@ -1,11 +1,15 @@
+import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { existsSync } from 'node:fs';
-import { rm } from 'node:fs/promises';
+import { mkdir } from 'node:fs/promises';
+import path from 'node:path';
 import { MessageChannel, Worker } from 'node:worker_threads';
 
 import { moveDurably } from '../../data-folder/move-durably';
+import { remove } from '../../files/store';
 import { OperatorError } from '../../operator-error';
 import { workerFile } from '../../package-files';
+import { runSideProcess } from '../../side-process';
 import { ThreadSocket } from './thread-socket';
 
 export class EngineStartError extends OperatorError {}
@@ -26,10 +30,12 @@ async function stopThread(thread: Worker): Promise<void> {
 
 /** Under another name until it is whole, so that a first start may be cut short. */
 export async function createCluster(folder: string): Promise<void> {
-  const unfinished = `${folder}.new`;
-  await rm(unfinished, { recursive: true, force: true });
-  await stopThread(await startThread(unfinished));
-  await moveDurably(unfinished, folder);
+  const attempts = `${folder}.new`;
+  const attempt = path.join(attempts, randomUUID());
+  await mkdir(attempt, { recursive: true });
+  await runSideProcess('new-cluster', attempt);
+  await moveDurably(attempt, folder);
+  await remove(attempts);
 }
 
 /**
