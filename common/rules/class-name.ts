@@ -10,7 +10,7 @@ const LATIN = 'ABCEHIKMOPTXYƏ';
 const CYRILLIC = 'АВСЕНІКМОРТХУӘ';
 
 /** Capitals, with each Latin one replaced by the Cyrillic letter that looks the same. */
-export const cyrillicCapitals = (text: string) =>
+const cyrillicCapitals = (text: string) =>
   text.toUpperCase().replace(/[A-ZƏ]/g, (latin) => CYRILLIC[LATIN.indexOf(latin)] ?? latin);
 
 const WORD_FOR_CLASS = /класс|кл\.|сыныбы|сынып|class|grade/giu;

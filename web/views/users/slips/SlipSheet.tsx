@@ -33,7 +33,7 @@ export function SlipSheet({ slips, onDone }: { slips: Slip[]; onDone: () => void
       </Notice>
       <ul
         aria-label={t('passwords.slips')}
-        className="grid sm:grid-cols-2 print:grid-cols-2 print:**:text-black"
+        className="grid p-px sm:grid-cols-2 print:grid-cols-2 print:**:text-black"
       >
         {[...slips].sort(byClass).map((slip) => (
           <li
