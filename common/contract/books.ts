@@ -14,7 +14,7 @@ const textState = z
   .describe('`missing` is a scan or an interactive book; `garbled` text is not what pages show.');
 export type TextState = z.output<typeof textState>;
 
-export const bookSummary = entry.extend({
+const bookSummary = entry.extend({
   format: bookFormat,
   fileId: z.string().describe('Pages are at `files/{fileId}/pages/{page}/…`.'),
   authors: z.string(),
@@ -73,7 +73,6 @@ const bookQuery = entryQuery.extend({
 export type BookQuery = z.output<typeof bookQuery>;
 
 const pageHit = z.object({ page: z.int(), label: z.string(), snippet: z.string() });
-export type PageHit = z.output<typeof pageHit>;
 
 const bookHits = z.object({ book: bookSummary, hits: listOf(pageHit) });
 export type BookHits = z.output<typeof bookHits>;

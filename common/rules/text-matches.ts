@@ -1,6 +1,6 @@
 import { foldText, searchWords } from './search-text';
 
-export interface TextMatch {
+interface TextMatch {
   charIndex: number;
   charCount: number;
 }

@@ -24,7 +24,7 @@ interface FileType {
   mediaType: string;
 }
 
-export interface Findings extends FileType {
+interface Findings extends FileType {
   title?: string;
   pageCount?: number;
   pageSizes?: PageSizeRun[];
