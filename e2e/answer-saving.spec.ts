@@ -11,7 +11,7 @@ import {
   receipt,
   test,
 } from './support/answering';
-import { signOut, submitSignIn } from './support/session';
+import { profileMenu, signOut, submitSignIn } from './support/session';
 import { expect } from './support/test';
 
 const PARAGRAPHS = 'Бірінші абзац.\n\nВторой абзац.\n\nThe third one.';
@@ -36,6 +36,12 @@ test('text outlives Back, a reload and an ended sign-in, with no save getting th
   await answerBox(page).fill(`${PARAGRAPHS} 2`);
   await page.reload();
   await expect(answerBox(page)).toHaveValue(`${PARAGRAPHS} 2`);
+
+  await profileMenu(page).tap();
+  await button(page, 'Exit').tap();
+  await expect(page.getByText('Some of your work has not been sent')).toBeVisible();
+  await button(page, 'Cancel').tap();
+  await page.reload();
 
   await answerBox(page).fill(`${PARAGRAPHS} 3`);
   await task.student.post('logout');

@@ -5,6 +5,7 @@ import { useStore } from 'zustand';
 
 import { useAction } from '@/hooks/useAction';
 import { useFetch } from '@/hooks/useFetch';
+import { useFormat } from '@/hooks/useFormat';
 import { useLanguage, useMe } from '@/store/session';
 import { toast } from '@/store/toasts';
 
@@ -50,6 +51,15 @@ export const useTickOff = ({ keeper, task }: OpenAnswer) =>
   useAction((done: boolean) => tickOff(task.id, done), {
     onDone: (result) => keeper.receiveResult(result),
   });
+
+/** Words the share of its points that an interactive book reported. */
+export function useBookScoreText(share: number | null): string | undefined {
+  const { t } = useTranslation('answer');
+  const format = useFormat();
+  return share === null
+    ? undefined
+    : t('book.score', { percent: format.percent(Math.round(share * 100)) });
+}
 
 /** Attaches the files that the server would take, and says what is wrong with the others. */
 export function useAttaching(keeper: AnswerKeeper) {

@@ -81,7 +81,16 @@ export function putOnScreen(keeper: AnswerKeeper): () => void {
 
 const flushAll = () => Promise.all(unsettled().map((keeper) => keeper.flush()));
 
-beforeExit(() => finishRecording().then(flushAll));
+function doubtAboutExit() {
+  if (unsettled().length === 0) return undefined;
+  return {
+    title: t('exit.title', { ns: 'answer' }),
+    message: t('exit.message', { ns: 'answer' }),
+    confirmLabel: t('exit.anyway', { ns: 'answer' }),
+  };
+}
+
+beforeExit(() => finishRecording().then(flushAll), doubtAboutExit);
 addEventListener('online', flushAll);
 document.addEventListener('visibilitychange', () => {
   if (!document.hidden) for (const keeper of onScreen) void keeper.refresh();

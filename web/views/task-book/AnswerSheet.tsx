@@ -13,9 +13,8 @@ import { TaskBrief } from '@/components/business/TaskBrief';
 import { briefOf } from '@/components/business/TaskBrief/brief';
 import { TaskStatusTag } from '@/components/business/TaskStatusTag';
 import { TaskTerms } from '@/components/business/TaskTerms';
-import type { OpenAnswer } from '@/domains/answers/hooks';
+import { type OpenAnswer, useBookScoreText } from '@/domains/answers/hooks';
 import { isLocked } from '@/domains/answers/saving/state';
-import { useFormat } from '@/hooks/useFormat';
 
 // Half of what an open keyboard leaves would be too little to type in.
 const HEIGHTS = {
@@ -27,10 +26,9 @@ const HEIGHTS = {
 /** Beside the pages, or under them on a phone. It is no dialog: the pages stay in use. */
 export function AnswerSheet({ answer }: { answer: OpenAnswer }) {
   const { t } = useTranslation('answer');
-  const format = useFormat();
   const [height, setHeight] = useState<keyof typeof HEIGHTS>('folded');
   const { task } = answer;
-  const { bookScore } = answer.copy.draft;
+  const bookResult = useBookScoreText(answer.copy.draft.bookScore);
   const isFolded = height === 'folded';
   const title = t(task.needsHandIn ? 'sheet.answer' : 'sheet.task');
   return (
@@ -79,12 +77,8 @@ export function AnswerSheet({ answer }: { answer: OpenAnswer }) {
         >
           <div className="flex flex-col gap-3 p-3 md:p-4">
             <TaskTerms task={task} />
-            {bookScore !== null && !isLocked(task) && (
-              <Notice
-                title={t('book.score', { percent: format.percent(Math.round(bookScore * 100)) })}
-              >
-                {task.needsHandIn && t('book.scoreNote')}
-              </Notice>
+            {bookResult && !isLocked(task) && (
+              <Notice title={bookResult}>{task.needsHandIn && t('book.scoreNote')}</Notice>
             )}
             <AnswerPanel answer={answer}>
               <TaskBrief task={{ ...briefOf(task), book: null }} />

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/base/Button';
 import { StatusTag } from '@/components/base/StatusTag';
-import { type OpenAnswer, useTakeBack } from '@/domains/answers/hooks';
+import { type OpenAnswer, useBookScoreText, useTakeBack } from '@/domains/answers/hooks';
 import { useFormat } from '@/hooks/useFormat';
 
 import { FileList } from '../FileList';
@@ -21,6 +21,7 @@ export function Receipt({ answer, isNews }: { answer: OpenAnswer; isNews: boolea
   const takeBack = useTakeBack(answer);
   const { questions, result } = answer.task;
   const { files, responses, pageMarks, bookScore } = result.answer;
+  const bookResult = useBookScoreText(bookScore);
   if (!result.handedInAt) return null;
 
   const answered = questions.filter(({ id }) => isAnswered(responses, id)).length;
@@ -47,9 +48,7 @@ export function Receipt({ answer, isNews }: { answer: OpenAnswer; isNews: boolea
             <p>{t('receipt.answered', { answered, total: questions.length })}</p>
           )}
           {pageMarks.length > 0 && <p>{t('receipt.marks', { amount: pageMarks.length })}</p>}
-          {bookScore !== null && (
-            <p>{t('book.score', { percent: format.percent(Math.round(bookScore * 100)) })}</p>
-          )}
+          {bookResult && <p>{bookResult}</p>}
           <p>
             {files.length > 0 ? t('receipt.files', { amount: files.length }) : t('receipt.noFiles')}
           </p>

@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/base/Button';
 import { Notice } from '@/components/base/Notice';
-import type { OpenAnswer } from '@/domains/answers/hooks';
+import { type OpenAnswer, useBookScoreText } from '@/domains/answers/hooks';
 import { type Draft, draftOf, isSameJson } from '@/domains/answers/saving/draft';
 import { useFormat } from '@/hooks/useFormat';
 import { confirm } from '@/store/confirm';
@@ -25,7 +25,7 @@ interface VersionProps {
 
 function Version({ title, draft, rival, questions, children }: VersionProps) {
   const { t } = useTranslation('answer');
-  const format = useFormat();
+  const bookResult = useBookScoreText(draft.bookScore);
   return (
     <section aria-label={title} className="framed flex min-w-0 flex-col gap-3 p-4">
       <h2 className="font-semibold">{title}</h2>
@@ -52,9 +52,7 @@ function Version({ title, draft, rival, questions, children }: VersionProps) {
         {draft.pageMarks.length > 0 && (
           <li>{t('receipt.marks', { amount: draft.pageMarks.length })}</li>
         )}
-        {draft.bookScore !== null && (
-          <li>{t('book.score', { percent: format.percent(Math.round(draft.bookScore * 100)) })}</li>
-        )}
+        {bookResult && <li>{bookResult}</li>}
       </ul>
       {children}
     </section>
