@@ -1,7 +1,8 @@
 import { randomBytes } from 'node:crypto';
 
-import { makeAudio, makePdf } from '@server/testing/test-files';
+import { makeAudio, makePdf, makePhoto } from '@server/testing/test-files';
 import { addBook, uploadFile } from '@server/testing/test-library';
+import { addTask, handInWork } from '@server/testing/test-tasks';
 import sharp from 'sharp';
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
@@ -78,7 +79,7 @@ test('the page shows first, and EmbedPDF takes over with the same pixels in the 
   await expect.poll(() => page.locator('embedpdf-container img').evaluateAll(isSharp)).toBe(true);
 });
 
-test('a book is found through by printed numbers, contents, thumbnails, search and keys', async ({
+test('pages are reached by printed numbers, contents, thumbnails, search and keys', async ({
   visit,
   api,
 }) => {
@@ -265,4 +266,51 @@ test('Cyrillic in a font that is not embedded is readable, and a failed page is 
   await expect(sheet(page, 9).getByText('The page did not load')).toBeVisible();
   await page.unrouteAll();
   await expect.poll(() => inkOn(9)).toBeGreaterThan(0.15);
+});
+
+test('the next student’s pages and photos replace the last, under marks that cannot be erased', async ({
+  visit,
+  api,
+}) => {
+  const teacher = await api('teacher');
+  const book = await addBook(teacher, {}, textbook());
+  const [writer, photographer] = [await api('student'), await api('student2')];
+  const studentIds = [(await writer.get('me')).id, (await photographer.get('me')).id];
+  const [group] = (await teacher.get('groups?mine=true')).items;
+  const pages = { type: 'book', bookId: book.id, pageFrom: 7, pageTo: 7 };
+  const task = await addTask({ teacher, ...group }, { ...pages, classIds: [], studentIds });
+  const points = [
+    [1000, 4157],
+    [6000, 4157],
+  ];
+  const line = { id: 'line', page: `${book.fileId}:7`, kind: 'pen', color: 'blue', points };
+  await handInWork(writer, task.id, { pageMarks: [line] });
+  const photo = await uploadFile(photographer, 'attachment', 'page.jpg', makePhoto());
+  const dot = { ...line, points: [[500, 500]] };
+  await handInWork(photographer, task.id, { fileIds: [photo.id], pageMarks: [dot] });
+  const [{ userId: firstInList }] = (await teacher.get(`tasks/${task.id}/results`)).items;
+  const turns = ['Next student', 'Previous student'];
+  const [toPhotographer, toWriter] = firstInList === studentIds[0] ? turns : turns.reverse();
+
+  const viewport = { width: 1366, height: 1200 };
+  const page = await visit(teacher, `/tasks/${task.id}/book/${book.id}/user/${studentIds[0]}`, {
+    viewport,
+  });
+  const five = sheet(page, 5);
+  await expectViewerOn(page, 5);
+  await button(page, toPhotographer).click();
+  await page.getByLabel('Page number').fill('+1');
+  await page.keyboard.press('Enter');
+  await expect.poll(() => shareOf('red', sheet(page, '+1'), ...WORD)).toBe(1);
+
+  await button(page, toWriter).click();
+  await expectViewerOn(page, 5);
+  await expect(sheet(page, '+1')).toBeHidden();
+  await button(page, 'Write on the page').click();
+  await button(page, 'Eraser').click();
+  await page.mouse.click(...(await onScreen(five, [200, 350])));
+  await expect(button(page, 'Undo')).toBeDisabled();
+  expect(await shareOf('blue', five, ...LINE)).toBeGreaterThan(0.1);
+  expect(await shareOf('red', five, ...SQUARE)).toBe(1);
+  expect(await shareOf('red', five, ...WORD)).toBe(0);
 });

@@ -127,6 +127,14 @@ export function Pages({
           </div>
         )}
       </div>
+      {marking.tool === 'select' && hasPdf && !viewer && (
+        <p
+          role="status"
+          className="absolute inset-x-2 bottom-4 mx-auto w-fit rounded-lg border bg-surface px-3 py-2 shadow-overlay"
+        >
+          {t('selectionNotReady')}
+        </p>
+      )}
       {wantsViewer && (
         // Without the viewer the plain pages go on working, and only selecting text is missing.
         <ErrorBoundary fallback={null}>
