@@ -2,6 +2,7 @@ import { jobs, routes } from './features';
 import { createBooksOrigin } from './features/interactive-books/origin-routes';
 import { authenticate } from './features/session/authenticate';
 import { backUpBeforeUpgrade } from './platform/backup/automatic';
+import { pairFilesWithDatabase } from './platform/data-folder/pairing';
 import { createHttpServer } from './platform/http/server';
 import { platformJobs } from './platform/jobs/platform-jobs';
 import { startJobRunner } from './platform/jobs/runner';
@@ -15,6 +16,7 @@ export async function openApplication(settings: Settings) {
   const { platform, hold, close: closePlatform } = await openPlatform(settings);
   if (!settings.databaseUrl) await backUpBeforeUpgrade(platform);
   await migrate(platform.db);
+  await pairFilesWithDatabase(platform);
   const http = await createHttpServer(platform, routes, authenticate);
   const booksOrigin = await createBooksOrigin(platform);
   let jobRunner: Awaited<ReturnType<typeof startJobRunner>> | undefined;

@@ -1,11 +1,12 @@
 import { existsSync } from 'node:fs';
-import { readdir } from 'node:fs/promises';
+import { cp, readdir } from 'node:fs/promises';
 import path from 'node:path';
 
 import { expect, test } from 'vitest';
 
 import { storedFolder } from '../platform/files/layout';
 import { VERSION } from '../platform/package-files';
+import { fileForm } from '../testing/caller';
 import { callApi, signInToApi } from '../testing/http-caller';
 import { checkTaskFlow, setUpSchool } from '../testing/task-flow';
 import { databaseForTest, folderForTest, serverForTest } from '../testing/test-installation';
@@ -47,6 +48,12 @@ test('a new installation, from its first password to its upkeep', async () => {
   const { output } = await runCommand(['reset-password', 'Teacher'], env);
   const teacher = await signInToApi(url, 'teacher', output.trim().split(' ').at(-1));
   expect(await teacher.get('me')).toMatchObject({ mustChangePassword: true });
+
+  await (
+    await signInToApi(url, 'student')
+  ).post('files?purpose=attachment', fileForm('a.txt', 'a'));
+  await cp(env.DATA_DIR + '/files', neighbour.DATA_DIR + '/files', { recursive: true });
+  expect(await runCommand(['serve'], neighbour)).toEqual(refusal('belong to another database'));
 
   expect(await server.stop()).toBe(0);
   expect((await runCommand(['outbox'], env)).output).toContain('To: teacher@school.test');

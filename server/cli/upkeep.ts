@@ -1,4 +1,4 @@
-import { existsSync } from 'node:fs';
+import { existsSync, statSync } from 'node:fs';
 
 import { isDemoFolder } from '../demo/folder';
 import { askHolder } from '../platform/data-folder/holder';
@@ -10,6 +10,10 @@ import { readSettings, type Settings } from '../platform/settings';
 import { performUpkeep, type UpkeepRequest } from './upkeep-actions';
 
 async function performHere(settings: Settings, request: UpkeepRequest): Promise<string> {
+  const asRoot = process.getuid?.() === 0;
+  if (asRoot && !settings.databaseUrl && statSync(databaseFolder(settings)).uid !== 0) {
+    throw new OperatorError("Run this as the server's user: it could not open files left by root.");
+  }
   const { platform, close } = await openPlatform(settings);
   try {
     if (!(await schemaVersion(platform.db))) throw new OperatorError('The database is empty.');

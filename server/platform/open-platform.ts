@@ -1,9 +1,11 @@
-import { mkdir } from 'node:fs/promises';
+import path from 'node:path';
 
 import type { Platform } from './context';
-import { holdDataFolder, OWNER_ONLY } from './data-folder/holder';
+import { holdDataFolder } from './data-folder/holder';
 import { databaseFolder, snapshotsFolder } from './data-folder/layout';
+import { makePrivateFolder } from './data-folder/private-folder';
 import { openEmbeddedDatabase, openServerDatabase } from './database/open';
+import { storedFolder } from './files/layout';
 import { remove } from './files/store';
 import { createLog } from './log';
 import type { Settings } from './settings';
@@ -11,7 +13,7 @@ import type { Settings } from './settings';
 /** Opens the data folder and the database as they are, without migrating. */
 export async function openPlatform(settings: Settings) {
   const { dataDir, databaseUrl, databaseConnections } = settings;
-  await mkdir(dataDir, { recursive: true, mode: OWNER_ONLY });
+  await makePrivateFolder(path.dirname(storedFolder(settings)));
   const hold = databaseUrl ? undefined : await holdDataFolder(dataDir);
   if (hold) await remove(snapshotsFolder(settings));
   const opening = databaseUrl

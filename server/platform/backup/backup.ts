@@ -1,16 +1,16 @@
 import { existsSync } from 'node:fs';
-import { copyFile, mkdir } from 'node:fs/promises';
+import { copyFile } from 'node:fs/promises';
 import path from 'node:path';
 
 import type { Platform } from '../context';
-import { OWNER_ONLY } from '../data-folder/holder';
+import { makePrivateFolder } from '../data-folder/private-folder';
 import { copyAll, type CopyFile } from '../data-folder/walk';
 import { withSnapshot } from '../database/snapshot';
 import type { Database } from '../database/tables';
 import { storedFolder, storedPath, unpackedFolder } from '../files/layout';
 import { pathsIn, remove, unlessMissing } from '../files/store';
 import { OperatorError } from '../operator-error';
-import { filesFolder, sealBackup } from './format';
+import { filesFolder, sealBackup, tablesFolder } from './format';
 import { saveTables } from './tables';
 
 export const datedName = (prefix: string) =>
@@ -51,6 +51,7 @@ async function fill(platform: Platform, backup: string, copy: CopyFile) {
     return { needed, contents: await saveTables(snapshot, backup) };
   }
 
+  await Promise.all([filesFolder(backup), tablesFolder(backup)].map(makePrivateFolder));
   await copyFiles(await fileIds(db));
   let saved;
   while (!saved) saved = await withSnapshot(platform, save);
@@ -66,7 +67,7 @@ async function fill(platform: Platform, backup: string, copy: CopyFile) {
 
 /** Saves the database and the files, as they were at one moment, into a new or empty folder. */
 export async function createBackup(platform: Platform, backup: string, copy: CopyFile = copyFile) {
-  const made = await mkdir(backup, { recursive: true, mode: OWNER_ONLY });
+  const made = await makePrivateFolder(backup);
   if ((await pathsIn(backup)).length > 0) {
     throw new OperatorError(`${backup} is not empty. Name a new folder for the backup.`);
   }

@@ -2,9 +2,10 @@ import { existsSync } from 'node:fs';
 import { copyFile, mkdir } from 'node:fs/promises';
 
 import { inTransaction, type Platform } from '../context';
-import { databaseFolder } from '../data-folder/layout';
+import { databaseFolder, pairingFile } from '../data-folder/layout';
 import { moveDurably } from '../data-folder/move-durably';
-import { copyAll, filesUnder } from '../data-folder/walk';
+import { hasStoredFiles, pairFilesWithDatabase } from '../data-folder/pairing';
+import { copyAll } from '../data-folder/walk';
 import { storedFolder } from '../files/layout';
 import { remove } from '../files/store';
 import { migrate, schemaVersion } from '../migrations/migrate';
@@ -22,7 +23,7 @@ async function ensureEmpty({ db, settings }: Platform, { schema }: Manifest): Pr
   if (databaseUsed && settings.databaseUrl) {
     throw new OperatorError('The database already holds data. Set DATABASE_URL to an empty one.');
   }
-  const hasFiles = !(await filesUnder(storedFolder(settings)).next()).done;
+  const hasFiles = await hasStoredFiles(settings);
   const hasOtherDatabase = settings.databaseUrl && existsSync(databaseFolder(settings));
   if (databaseUsed || hasFiles || hasOtherDatabase) {
     throw new OperatorError(
@@ -35,7 +36,7 @@ async function load(platform: Platform, backup: string, manifest: Manifest): Pro
   await ensureEmpty(platform, manifest);
   const stored = storedFolder(platform.settings);
   const unfinished = `${stored}.new`;
-  await remove(unfinished);
+  await Promise.all([unfinished, pairingFile(platform.settings)].map(remove));
   await mkdir(unfinished, { recursive: true });
   await copyAll(filesFolder(backup), unfinished, copyFile);
 
@@ -46,6 +47,7 @@ async function load(platform: Platform, backup: string, manifest: Manifest): Pro
     await moveDurably(unfinished, stored);
   });
   await migrate(platform.db);
+  await pairFilesWithDatabase(platform);
 }
 
 /** Fills an empty installation from a backup of this or any earlier release. */

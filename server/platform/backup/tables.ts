@@ -1,4 +1,4 @@
-import { mkdir, readFile, writeFile } from 'node:fs/promises';
+import { readFile, writeFile } from 'node:fs/promises';
 import { promisify } from 'node:util';
 import zlib from 'node:zlib';
 
@@ -7,7 +7,7 @@ import { sql } from 'kysely';
 import type { Database } from '../database/tables';
 import { schemaVersion } from '../migrations/migrate';
 import { describeTables, readSequences, type TableShape } from './catalogue';
-import { type Contents, tablePart, tablesFolder } from './format';
+import { type Contents, tablePart } from './format';
 
 const gzip = promisify(zlib.gzip);
 const gunzip = promisify(zlib.gunzip);
@@ -45,7 +45,6 @@ async function saveTable(db: Database, backup: string, { name, columns }: TableS
 }
 
 export async function saveTables(snapshot: Database, backup: string): Promise<Contents> {
-  await mkdir(tablesFolder(backup));
   const tables = [];
   for (const table of await describeTables(snapshot)) {
     tables.push(await saveTable(snapshot, backup, table));

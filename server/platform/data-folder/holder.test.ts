@@ -6,6 +6,7 @@ import { afterAll, expect, test } from 'vitest';
 
 import { remove } from '../files/store';
 import { askHolder, holdDataFolder } from './holder';
+import { lockFolder } from './layout';
 
 const home = await createTestFolder();
 afterAll(() => remove(home));
@@ -16,7 +17,7 @@ test('the holder of a folder with a long path answers its owner, until it lets g
   await expect(holdDataFolder(dataDir)).rejects.toThrow('Another school-library process');
   hold.answerWith(async (request) => ({ got: request }));
   expect(await askHolder(dataDir, 'сәлем\n')).toEqual({ answer: { got: 'сәлем\n' } });
-  expect((await stat(path.join(dataDir, 'run'))).mode & 0o077).toBe(0);
+  expect((await stat(lockFolder({ dataDir }))).mode & 0o077).toBe(0);
 
   await hold.release();
   expect(await askHolder(dataDir, 'anybody?')).toBeUndefined();

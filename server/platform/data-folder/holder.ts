@@ -1,31 +1,25 @@
 import { randomBytes } from 'node:crypto';
-import { chmod, mkdir, readdir, rm } from 'node:fs/promises';
 import net from 'node:net';
 import path from 'node:path';
 import { createInterface } from 'node:readline';
 import { json } from 'node:stream/consumers';
 
+import { pathsIn, remove } from '../files/store';
 import { OperatorError } from '../operator-error';
+import { lockFolder } from './layout';
 import { connectTo, listenAt } from './local-socket';
-
-export const OWNER_ONLY = 0o700;
+import { makePrivateFolder } from './private-folder';
 
 type Answerer = (request: unknown) => Promise<unknown>;
 type Reply = { answer: unknown } | { problem: string };
 
-async function socketsFolder(dataDir: string): Promise<string> {
-  const folder = path.join(dataDir, 'run');
-  await mkdir(folder, { recursive: true, mode: OWNER_ONLY });
-  await chmod(folder, OWNER_ONLY);
-  return folder;
-}
-
-async function connectToHolder(folder: string, ownName?: string) {
-  for (const name of await readdir(folder)) {
-    if (name === ownName) continue;
-    const socket = await connectTo(path.join(folder, name));
+/** A contender, who has a socket of its own, also clears away those that crashes left. */
+async function connectToHolder(folder: string, ownFile?: string) {
+  for (const file of await pathsIn(folder)) {
+    if (file === ownFile) continue;
+    const socket = await connectTo(file);
     if (socket) return socket;
-    if (ownName) await rm(path.join(folder, name), { force: true });
+    if (ownFile) await remove(file);
   }
   return undefined;
 }
@@ -52,16 +46,17 @@ export async function holdDataFolder(dataDir: string) {
       .on('error', () => socket.destroy())
       .once('line', async (request) => socket.end(JSON.stringify(await replyTo(request)))),
   );
-  const folder = await socketsFolder(dataDir);
-  const name = randomBytes(8).toString('hex');
-  await listenAt(server.unref(), path.join(folder, name));
+  const folder = lockFolder({ dataDir });
+  const ownFile = path.join(folder, randomBytes(8).toString('hex'));
+  await makePrivateFolder(folder);
+  await listenAt(server.unref(), ownFile);
 
   async function release(): Promise<void> {
     server.close();
-    await rm(path.join(folder, name), { force: true });
+    await remove(ownFile);
   }
 
-  const rival = await connectToHolder(folder, name);
+  const rival = await connectToHolder(folder, ownFile);
   if (rival) {
     rival.destroy();
     await release();
@@ -72,7 +67,7 @@ export async function holdDataFolder(dataDir: string) {
 
 /** The answer of the process that holds the folder, or nothing when none does. */
 export async function askHolder(dataDir: string, request: unknown) {
-  const socket = await connectToHolder(await socketsFolder(dataDir));
+  const socket = await connectToHolder(lockFolder({ dataDir }));
   if (!socket) return undefined;
   socket.write(`${JSON.stringify(request)}\n`);
   const reply = (await json(socket)) as Reply;

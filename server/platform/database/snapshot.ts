@@ -3,6 +3,7 @@ import path from 'node:path';
 
 import type { Platform } from '../context';
 import { databaseFolder, snapshotsFolder } from '../data-folder/layout';
+import { makePrivateFolder } from '../data-folder/private-folder';
 import { remove } from '../files/store';
 import { copyCluster } from './embedded/copy-cluster';
 import { openEmbeddedDatabase } from './open';
@@ -19,6 +20,7 @@ export async function withSnapshot<Result>(
   if (settings.databaseUrl) return frozen(db).execute(read);
   const folder = path.join(snapshotsFolder(settings), randomUUID());
   try {
+    await makePrivateFolder(folder);
     await copyCluster(db, databaseFolder(settings), folder);
     const copy = await openEmbeddedDatabase(folder);
     return await frozen(copy)

@@ -27,6 +27,7 @@ async function runLeased(platform: Platform, job: AnyJob, lease: queries.Lease):
   }, RENEW_MS).unref();
   let failed = false;
   try {
+    if (!everyMinutes && attempts > MOST_ATTEMPTS) throw new Error('It was always cut short');
     await job.run(platform, lease.payload);
   } catch (error) {
     failed = true;

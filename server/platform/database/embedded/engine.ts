@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { once } from 'node:events';
 import { existsSync } from 'node:fs';
-import { mkdir } from 'node:fs/promises';
 import path from 'node:path';
 import { MessageChannel, Worker } from 'node:worker_threads';
 
 import { moveDurably } from '../../data-folder/move-durably';
+import { makePrivateFolder } from '../../data-folder/private-folder';
 import { remove } from '../../files/store';
 import { OperatorError } from '../../operator-error';
 import { workerFile } from '../../package-files';
@@ -32,7 +32,7 @@ async function stopThread(thread: Worker): Promise<void> {
 export async function createCluster(folder: string): Promise<void> {
   const attempts = `${folder}.new`;
   const attempt = path.join(attempts, randomUUID());
-  await mkdir(attempt, { recursive: true });
+  await makePrivateFolder(attempt);
   await runSideProcess('new-cluster', attempt);
   await moveDurably(attempt, folder);
   await remove(attempts);

@@ -6,9 +6,10 @@ import type { Database } from '../tables';
 /** A table at a time, so that people's queries get the one connection in between. */
 async function tidy(db: Database, tables: 'changed' | 'all'): Promise<void> {
   const { rows } = await sql<{ name: string }>`
-    select s.relname as name from pg_stat_user_tables s join pg_class c on c.oid = s.relid
-    where ${tables === 'all'} or n_mod_since_analyze > 50 + reltuples / 5`.execute(db);
-  for (const { name } of rows) await sql`vacuum analyze ${sql.table(name)}`.execute(db);
+    select relid::regclass::text as name from pg_stat_all_tables join pg_class on oid = relid
+    where relkind = 'r' and (${tables === 'all'}
+      or schemaname = 'public' and n_mod_since_analyze > 50 + reltuples / 5)`.execute(db);
+  for (const { name } of rows) await sql`vacuum analyze ${sql.raw(name)}`.execute(db);
   await sql`checkpoint`.execute(db);
 }
 

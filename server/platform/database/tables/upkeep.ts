@@ -3,6 +3,8 @@ import type { Generated } from 'kysely';
 import type { Instant, Json } from './columns';
 
 export interface UpkeepTables {
+  /** One row, whose id the files folder also holds. */
+  installation: { id: string };
   jobs: {
     id: Generated<number>;
     name: string;
