@@ -32,12 +32,15 @@ export const fileRoutes = defineRoutes(fileCalls, {
       // The store counts the bytes, since the limit depends on the file.
       const part = await request.file({ limits: { fileSize: Infinity } }).catch(() => undefined);
       if (!part) throw refuse('upload_failed');
-      return await storeFile(ctx, {
+      const file = await storeFile(ctx, {
         purpose,
         name: part.filename ?? '',
         content: part.file,
         leastBytes: Number(request.headers['content-length'] ?? 0) - LARGEST_FORM_WRAPPING,
       });
+      // A sender who left while the file was being checked will never learn its id.
+      if (request.socket.destroyed) await takeBackUpload(ctx, file.id);
+      return file;
     } finally {
       // A browser reads the answer only once it has sent everything.
       request.raw.unpipe().resume();
