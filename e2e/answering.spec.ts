@@ -1,4 +1,5 @@
 import type { Page } from '@playwright/test';
+import type { Api } from '@server/testing/http-caller';
 import { HEIC_PHOTO, makeAudio, makePhoto, makeZip } from '@server/testing/test-files';
 import { inDays, QUIZ } from '@server/testing/test-tasks';
 import sharp from 'sharp';
@@ -14,7 +15,6 @@ import {
   swipe,
   test,
 } from './support/answering';
-import type { Api } from './support/api';
 import { expect } from './support/test';
 
 const file = (name: string, buffer: Buffer, mimeType = 'application/octet-stream') => ({

@@ -1,10 +1,10 @@
 import type { ResultRow } from '@common/contract/results';
 import type { Page } from '@playwright/test';
+import type { Api } from '@server/testing/http-caller';
 import { makePhoto } from '@server/testing/test-files';
 import { uploadFile } from '@server/testing/test-library';
 import { addTask, handInWork, inDays, QUIZ, QUIZ_RESPONSES } from '@server/testing/test-tasks';
 
-import type { Api } from './support/api';
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
 import { expect, test } from './support/test';
 

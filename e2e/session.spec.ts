@@ -219,3 +219,25 @@ test('the language starts as Russian, and a chosen one is stored, sent and kept'
   await page.reload();
   await expect(heading(page, 'Жүйеге кіру')).toBeVisible();
 });
+
+test('a picture that was refused for a lost cookie renews it and loads', async ({
+  visit,
+  allowErrors,
+}) => {
+  allowErrors(401);
+  const page = await visit('student', 'about:blank');
+  await page.route(
+    '**/api/files/**',
+    async (route) => {
+      await page.context().clearCookies();
+      await route.fulfill({ status: 401 });
+    },
+    { times: 1 },
+  );
+  await page.goto('/books/1');
+  await expect(page.locator('img[src^="/api/files/"]').first()).not.toHaveJSProperty(
+    'naturalWidth',
+    0,
+  );
+  expect(await tokenCookie(page)).toBeDefined();
+});

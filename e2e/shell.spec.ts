@@ -74,6 +74,11 @@ test('a wrong address, a failed call and a broken screen each leave a way on', a
   await expect(page.getByRole('heading', { name: 'Page not found' })).toBeVisible();
   await expectNoSidewaysScroll(page);
 
+  await page.route('**/assets/QuickSearch-*.js', (route) => route.abort());
+  await page.getByRole('button', { name: 'Quick find' }).tap();
+  await expect(page.getByText('Cannot reach the server')).toBeVisible();
+  await expect(page.getByRole('heading', { name: 'Page not found' })).toBeVisible();
+
   const held = new Promise<{ abort(): Promise<void> }>(
     (resolve) => void page.route(/\/api\/resources(\?|$)/, resolve, { times: 1 }),
   );

@@ -1,7 +1,7 @@
 import type { Locator, Page } from '@playwright/test';
+import type { Api } from '@server/testing/http-caller';
 import { addTask } from '@server/testing/test-tasks';
 
-import type { Api } from './api';
 import { expectAccessible, expectNoSidewaysScroll } from './checks';
 import { expect, test as base } from './test';
 

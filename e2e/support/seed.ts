@@ -5,9 +5,8 @@ import path from 'node:path';
 
 import { expect } from '@playwright/test';
 import { builtFile } from '@server/platform/package-files';
+import { signInToApi } from '@server/testing/http-caller';
 import { startServer } from '@server/testing/test-server';
-
-import { signInToApi } from './api';
 
 const SEED_HOME = path.resolve('.cache', 'browser-tests');
 export const SEEDED_SCHOOL = path.join(SEED_HOME, 'school');

@@ -1,8 +1,7 @@
 import type { List } from '@common/contract/fields';
 import type { Group } from '@common/contract/groups';
 import { expect, type Locator, type Page } from '@playwright/test';
-
-import type { Api } from './api';
+import type { Api } from '@server/testing/http-caller';
 
 /** Where `teacher` teaches algebra to the class of `student`, in the shape that `addTask` takes. */
 export async function algebraLesson(teacher: Api) {

@@ -6,10 +6,10 @@ import {
   type Page,
   test as base,
 } from '@playwright/test';
+import { type Api, signInToApi } from '@server/testing/http-caller';
 
 import { LANGUAGE_CODES } from '@/store/stored';
 
-import { type Api, signInToApi } from './api';
 import { type Installation, type School, startSchool } from './school';
 import { createWatch } from './watch';
 

@@ -1,3 +1,4 @@
+import type { ReactNode } from 'react';
 import {
   createBrowserRouter,
   type LoaderFunction,
@@ -5,15 +6,16 @@ import {
   type RouteObject,
 } from 'react-router-dom';
 
+import { Crashed } from '@/components/base/Crashed';
 import { loadUser } from '@/domains/session/account';
 import { addTexts } from '@/i18n';
-import { TEXT_PARTS } from '@/i18n/texts';
+import { TEXT_PARTS, type TextPart } from '@/i18n/texts';
 import { AuthLayout } from '@/layouts/AuthLayout';
 import { useSession } from '@/store/session';
 import { heldToken } from '@/store/tab-token';
 
 import { loadUserLayout, loadView, startScreen, textsOf } from './preload';
-import { Root, RootFailure, RootLoading, RouteFailure } from './Root';
+import { Root, RootFailure, RootLoading } from './Root';
 import { ScreenFrame } from './ScreenFrame';
 import { type Screen, SCREEN_NAMES, type ScreenName, SCREENS } from './screens';
 import { SessionGate } from './SessionGate';
@@ -31,18 +33,25 @@ const startEarly: LoaderFunction = ({ request }) => {
   return null;
 };
 
+/** Never rejects: the router would draw a blank page in place of the failure. */
+const lazyElement = (texts: readonly TextPart[], load: () => Promise<ReactNode>) => async () => {
+  try {
+    const [element] = await Promise.all([load(), addTexts(useSession.getState().language, texts)]);
+    return { element };
+  } catch (error) {
+    console.error(error);
+    return { element: <Crashed error={error} /> };
+  }
+};
+
 const viewRoute = (name: ScreenName): RouteObject => ({
   path: SCREENS[name].path,
-  ErrorBoundary: RouteFailure,
   loader: startEarly,
   shouldRevalidate: () => false,
-  async lazy() {
-    const [View] = await Promise.all([
-      loadView(name),
-      addTexts(useSession.getState().language, textsOf(name)),
-    ]);
-    return { element: <ScreenFrame key={name}>{View && <View />}</ScreenFrame> };
-  },
+  lazy: lazyElement(textsOf(name), async () => {
+    const View = await loadView(name);
+    return <ScreenFrame key={name}>{View && <View />}</ScreenFrame>;
+  }),
 });
 
 const routesWhere = (fits: (screen: Screen) => boolean) =>
@@ -65,13 +74,10 @@ export const router = createBrowserRouter([
             children: routesWhere(({ layout, access }) => layout === 'auth' && access !== 'public'),
           },
           {
-            async lazy() {
-              const [Component] = await Promise.all([
-                loadUserLayout(),
-                addTexts(useSession.getState().language, TEXT_PARTS),
-              ]);
-              return { Component };
-            },
+            lazy: lazyElement(TEXT_PARTS, async () => {
+              const UserLayout = await loadUserLayout();
+              return <UserLayout />;
+            }),
             children: [
               ...routesWhere(({ layout }) => layout === 'user'),
               { path: '*', Component: ScreenFrame },

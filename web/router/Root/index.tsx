@@ -25,14 +25,10 @@ export function RootLoading() {
   return <Loading className="min-h-dvh" />;
 }
 
-export function RouteFailure() {
-  return <Crashed error={useRouteError()} />;
-}
-
 export function RootFailure() {
   return (
     <main className="grid min-h-dvh place-items-center">
-      <RouteFailure />
+      <Crashed error={useRouteError()} />
     </main>
   );
 }
