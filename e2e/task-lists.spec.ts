@@ -20,7 +20,7 @@ test('a student hands in from home, and the work goes round the lists', async ({
   await rowIn(phone, 'Due next').click();
   await textbox(phone, 'Your answer').fill('x = 2');
   await press(phone, 'Hand in');
-  await expect(phone.getByText('Received by the server')).toBeVisible();
+  await expect(phone.getByText('Under review')).toBeVisible();
   const loaded = await phone.evaluate(() =>
     performance.getEntriesByType('resource').map(({ name }) => name),
   );

@@ -70,8 +70,13 @@ test('takes text before the editor arrives, then formulas and pictures', async (
   await page.getByRole('tab', { name: 'Task' }).click();
   await instructions.getByText('below').click();
   await page.keyboard.type('!');
+  await page.route(`**/api/tasks/${task.id}`, async (route) => {
+    await textbox(page, 'Title').fill('Typed while saving');
+    await route.continue();
+  });
   await press(page, 'Save');
   await expect(page.getByText('The changes are saved')).toBeVisible();
+  await expect(textbox(page, 'Title')).toHaveValue('Typed while saving');
   expect((await savedTask(page, teacher)).instructions).toBe(
     task.instructions.replace('below', 'below!'),
   );
@@ -167,7 +172,13 @@ test('has editors only for the open one of 200 questions', async ({ api, visit }
   await expect(page.getByText('Add a question')).toBeHidden();
 });
 
-test('keeps markup harmless, and plain text as it was typed', async ({ api, visit }) => {
+test('keeps markup harmless, and plain text as it was typed', async ({
+  api,
+  visit,
+  allowErrors,
+}) => {
+  // Chromium reports a handler as soon as the cleaner parses it, in a document that runs nothing.
+  allowErrors(/inline event handler violates/);
   const lesson = await algebraLesson(await api('teacher'));
   const run = "console.error('markup ran')";
   const markup =
@@ -178,7 +189,8 @@ test('keeps markup harmless, and plain text as it was typed', async ({ api, visi
   const questions = [{ id: 'q', kind: 'open', prompt: 'a<b and c>d\nsecond line' }];
   const title = `<img src=x onerror="${run}">`;
   const { id } = await addTask(lesson, { title, instructions: markup, questions });
-  const unsafe = 'script, iframe, input, img[src], [onclick], p[style], [href^="javascript"]';
+  const unsafe =
+    'script, iframe, input, img[src], [onclick], [onerror], p[style], [href^="javascript"]';
 
   const phone = await visit('student', `/tasks/${id}`, { phone: true });
   await expect(phone.getByRole('heading', { level: 1 })).toHaveText(title);

@@ -2,7 +2,12 @@ import { Bar, CartesianGrid, ComposedChart, Legend, Line, Tooltip, XAxis, YAxis 
 
 import { useFormat } from '@/hooks/useFormat';
 
-const COLORS = ['var(--accent)', 'var(--border-strong)', 'var(--info)', 'var(--warning)'];
+const COLORS = [
+  'var(--accent)',
+  'var(--border-strong)',
+  'var(--info)',
+  'var(--warning-soft-foreground)',
+];
 const LONGEST_TICK = 28;
 const MOST_BARS_IN_A_GROUP = 2;
 const AXIS = { tickLine: false, axisLine: false, tick: { fill: 'var(--muted)' } };

@@ -32,7 +32,7 @@ export function Editor(props: WritingProps & { control: Control }) {
     },
   });
   const addFiles = useMemoizedFn(pictures.add);
-  const editFormula = () => setEditingFormula(true);
+  const editFormula = useMemoizedFn(() => setEditingFormula(true));
   const [editor] = useState(() =>
     createEditor(value, {
       addFiles,
@@ -61,7 +61,11 @@ export function Editor(props: WritingProps & { control: Control }) {
     if (!hasDialog) editor.focus();
   }, [hasDialog]);
 
-  const report = useEffectEvent(() => onChange(htmlOf(editor)));
+  const shown = useRef(value);
+  useLayoutEffect(() => {
+    if (value !== shown.current) showHtml(editor, (shown.current = value));
+  }, [editor, value]);
+  const report = useEffectEvent(() => onChange((shown.current = htmlOf(editor))));
   useEffect(() => editor.onChange(() => report()), [editor]);
 
   return (

@@ -13,7 +13,7 @@ import {
   Superscript,
   Underline,
 } from 'lucide-react';
-import { useEffect, useState } from 'react';
+import { memo, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
@@ -51,7 +51,8 @@ interface Props {
   onFiles: (files: File[]) => void;
 }
 
-export function Tools({ editor, isShort, onFormula, onFiles }: Props) {
+/** Memoised: a key pressed in one field would redraw the buttons of all. */
+export const Tools = memo(function Tools({ editor, isShort, onFormula, onFiles }: Props) {
   const { t } = useTranslation('tasks');
   const isPhone = useIsPhone();
   const [fileInput, setFileInput] = useState<HTMLInputElement | null>(null);
@@ -117,4 +118,4 @@ export function Tools({ editor, isShort, onFormula, onFiles }: Props) {
       />
     </Toolbar>
   );
-}
+});

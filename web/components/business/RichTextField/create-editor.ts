@@ -80,12 +80,17 @@ export function createEditor(html: string, requests: EditorRequests): TextEditor
     },
   });
 
+  showHtml(editor, html);
+  return editor;
+}
+
+/** Replaces the content in a step that is neither reported nor undone. */
+export function showHtml(editor: TextEditor, html: string): void {
   const blocks = editor.tryParseHTMLToBlocks(cleaned(html));
   editor.transact((change) => {
     editor.replaceBlocks(editor.document, blocks);
-    change.setMeta('addToHistory', false);
+    change.setMeta('addToHistory', false).setMeta('preventUpdate', true);
   });
-  return editor;
 }
 
 /** The selected formula, or the selected text as the start of one. */

@@ -90,10 +90,13 @@
 
 .tools {
   display: flex;
-  flex-wrap: wrap;
   min-height: calc(var(--control-height-small) + 0.25rem + 1px);
   padding: 0.125rem;
   border-bottom: 1px solid var(--separator);
+
+  button {
+    flex-shrink: 1;
+  }
 
   button:not([aria-pressed='true']) {
     color: var(--muted);

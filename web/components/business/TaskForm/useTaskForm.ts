@@ -68,9 +68,9 @@ export function useTaskForm({ task, taught, start, onSaved }: TaskFormProps) {
       ...problemsOf(values, { t, language, asDraft, announced, classIds: classIdsOf(values) }),
       fileIds: isUploading && t('problems.uploading'),
     }),
-    async onSubmit(body, { book }): Promise<void> {
+    async onSubmit(body, sent): Promise<void> {
       const saved = await save(body);
-      form.reset(valuesOf(saved, book));
+      showSaved(saved, sent);
       toast.success(
         t(`form.done.${isPublished || saved.state === 'archived' ? 'edited' : saved.state}`),
       );
@@ -86,6 +86,15 @@ export function useTaskForm({ task, taught, start, onSaved }: TaskFormProps) {
   }
 
   const latest = useLatest(form);
+
+  function showSaved(saved: Task, sent: TaskValues): void {
+    const typedMeanwhile = Object.entries(latest.current.values).filter(
+      ([field, value]) => value !== sent[field as keyof TaskValues],
+    );
+    form.reset(valuesOf(saved, sent.book));
+    form.setValues(Object.fromEntries(typedMeanwhile));
+  }
+
   function submitAs(goal: 'draft' | 'task'): void {
     flushSync(() => setAsDraft(goal === 'draft'));
     void latest.current.submit();

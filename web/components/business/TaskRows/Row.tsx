@@ -37,7 +37,7 @@ export function Row({ task, classNames, isWaiting, facts, tags }: Props) {
           </span>
         </span>
         <span className={styles.standing}>
-          {facts}
+          <span className={styles.facts}>{facts}</span>
           <span className={styles.tags}>{tags}</span>
         </span>
         <ChevronRight size={18} className={styles.arrow} />

@@ -41,19 +41,27 @@
 
 .standing {
   display: flex;
-  flex-wrap: wrap;
   grid-column: 1 / -1;
   align-items: center;
-  gap: 0.25rem 1rem;
+  justify-content: space-between;
+  gap: 0.5rem;
   font-size: var(--text-caption);
 }
 
+.facts,
 .tags {
   display: flex;
   flex-wrap: wrap;
+  align-items: center;
+}
+
+.facts {
+  column-gap: 1rem;
+}
+
+.tags {
   justify-content: end;
   gap: 0.25rem;
-  margin-inline-start: auto;
 }
 
 .arrow,
@@ -69,19 +77,18 @@
 
   .standing {
     grid-column: auto;
+  }
 
-    > * {
-      min-width: 9rem;
-    }
+  .facts > * {
+    min-width: 9rem;
 
-    > :nth-last-child(2) {
-      min-width: 11.75rem;
+    &:last-child {
+      min-width: 12.5rem;
     }
+  }
 
-    > .tags {
-      width: 7.5rem;
-      min-width: 0;
-    }
+  .tags {
+    width: 7.5rem;
   }
 
   .arrow {

@@ -56,7 +56,7 @@ function Shelves<Data>({
               {title} <span className="ms-1 font-normal text-muted tabular-nums">{total}</span>
             </>
           }
-          className="min-w-[min(90%,19rem)] flex-1 snap-start"
+          className="min-w-[min(86%,19rem)] flex-1 snap-start"
           actions={
             total > shown && (
               <IconButton

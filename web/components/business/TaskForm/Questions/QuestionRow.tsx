@@ -2,7 +2,7 @@ import { useSortable } from '@dnd-kit/sortable';
 import { CSS } from '@dnd-kit/utilities';
 import clsx from 'clsx';
 import { ChevronDown, GripVertical } from 'lucide-react';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { RichText } from '@/components/base/RichText';
@@ -21,7 +21,15 @@ interface Props {
   children: ReactNode;
 }
 
-export function QuestionRow({ question, number, problem, onOpen, menu, children }: Props) {
+/** Memoised: 200 closed rows would double the time that a key press takes. */
+export const QuestionRow = memo(function QuestionRow({
+  question,
+  number,
+  problem,
+  onOpen,
+  menu,
+  children,
+}: Props) {
   const { t } = useTranslation('tasks');
   const { id, kind, prompt, points } = question;
   const {
@@ -96,4 +104,4 @@ export function QuestionRow({ question, number, problem, onOpen, menu, children 
       {isOpen && <div className="stack border-t border-separator p-3">{children}</div>}
     </li>
   );
-}
+});
