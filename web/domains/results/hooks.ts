@@ -3,6 +3,7 @@ import type { Result, ResultRow } from '@common/contract/results';
 import type { Task } from '@common/contract/tasks';
 import { percentOf } from '@common/rules/scores';
 import { useEventListener } from 'ahooks';
+import { useEffect } from 'react';
 
 import { type Fetch, useFetch } from '@/hooks/useFetch';
 import { param } from '@/router/url-state';
@@ -14,6 +15,7 @@ export const CLASS_FILTER = { classId: param.number() };
 
 /** The result as it will be once the server has the change. */
 function foresee<Shown extends ResultRow>(result: Shown, unsent: MarkChange, task: Task): Shown {
+  if (Object.keys(unsent).length === 0) return result;
   const { accept, ...change } = unsent;
   const finalScore = change.teacherScore ?? (accept ? result.autoScore : null);
   if (finalScore === null) return { ...result, ...change };
@@ -43,8 +45,13 @@ export function useCurrentRows(task: Task, fetched: ResultRow[]): ResultRow[] {
 
 export function useWork(task: Task, { userId, revision }: ResultRow): Fetch<Result> {
   const key = workKey(task.id, userId);
-  const request = useFetch(loadWork, [task.id, userId, revision]);
   const work = useWorks((works) => works[key]);
+  const request = useFetch(loadWork, [task.id, userId, revision], { enabled: !work });
+  // Kept work is shown at once, and stays if it cannot be refreshed.
+  useEffect(
+    () => void loadWork(task.id, userId, revision).catch(() => {}),
+    [task.id, userId, revision],
+  );
   const unsent = changeOf(useOutbox((outbox) => outbox[key]));
   if (!work) return request;
   return { ...request, status: 'ready', error: undefined, data: foresee(work, unsent, task) };

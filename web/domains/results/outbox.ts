@@ -99,7 +99,8 @@ export function queueMark(target: MarkTarget, change: MarkChange, when: 'now' | 
   const mark: UnsavedMark = unsaved(key) ?? target;
   const problem = mark.problem?.kind === 'refused' ? undefined : mark.problem;
   store(key, { ...mark, problem, waiting: { ...mark.waiting, ...change } });
-  void laneOf(key)[when]();
+  // The next work is drawn first.
+  setTimeout(laneOf(key)[when]);
 }
 
 /** Sends it again; after a conflict, over what the server has now. */

@@ -1,6 +1,7 @@
 import type { ResultRow } from '@common/contract/results';
 import type { Task } from '@common/contract/tasks';
 import type { TaskStatus } from '@common/rules/task-status';
+import { useMemoizedFn } from 'ahooks';
 import clsx from 'clsx';
 import {
   Check,
@@ -12,6 +13,7 @@ import {
   PencilLine,
   UserMinus,
 } from 'lucide-react';
+import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { useOutbox } from '@/domains/results/outbox';
@@ -46,10 +48,17 @@ function Sign({ of, label }: { of: keyof typeof SIGNS; label: string }) {
 
 const keepInView = (line: HTMLElement | null) => void line?.scrollIntoView({ block: 'nearest' });
 
-export function ClassList({ task, rows, current, onPick }: Props) {
-  const { t } = useTranslation(['marking', 'tasks', 'common']);
+interface LineProps extends Pick<Props, 'onPick'> {
+  taskId: number;
+  row: ResultRow;
+  isCurrent: boolean;
+}
+
+// Drawing the whole class again was a large part of the time from Enter to the next work.
+const Line = memo(function Line({ taskId, row, isCurrent, onPick }: LineProps) {
+  const { t } = useTranslation(['marking', 'tasks']);
   const format = useFormat();
-  const outbox = useOutbox();
+  const problem = useOutbox((outbox) => outbox[workKey(taskId, row.userId)]?.problem);
 
   function standingOf({ excused, finalScore, status }: ResultRow) {
     if (excused) return <Sign of="excused" label={t('tags.excused')} />;
@@ -62,28 +71,34 @@ export function ClassList({ task, rows, current, onPick }: Props) {
   }
 
   return (
-    <ul aria-label={t('common:class')}>
+    <button
+      ref={isCurrent ? keepInView : undefined}
+      type="button"
+      aria-current={isCurrent}
+      className={clsx(
+        'flex h-control w-full cursor-pointer scroll-my-[30dvh] items-center gap-2 rounded-lg px-2 text-start -outline-offset-2',
+        isCurrent ? 'bg-accent-selected font-medium' : 'hover:bg-accent-soft',
+      )}
+      onClick={() => onPick(row)}
+    >
+      <span className="min-w-0 flex-1 truncate">{row.name}</span>
+      {problem && <Sign of="unsaved" label={t('unsaved.title')} />}
+      {standingOf(row)}
+    </button>
+  );
+});
+
+export function ClassList({ task, rows, current, onPick }: Props) {
+  const { t } = useTranslation();
+  const pick = useMemoizedFn(onPick);
+  return (
+    <ul aria-label={t('class')}>
       {rows.map((row, place) => (
         <li key={row.userId}>
           {row.classId !== rows[place - 1]?.classId && (
             <p className="px-2 pt-2 pb-1 text-xs font-medium text-muted">{row.className}</p>
           )}
-          <button
-            ref={row === current ? keepInView : undefined}
-            type="button"
-            aria-current={row === current}
-            className={clsx(
-              'flex h-control w-full cursor-pointer scroll-my-[30dvh] items-center gap-2 rounded-lg px-2 text-start -outline-offset-2',
-              row === current ? 'bg-accent-selected font-medium' : 'hover:bg-accent-soft',
-            )}
-            onClick={() => onPick(row)}
-          >
-            <span className="min-w-0 flex-1 truncate">{row.name}</span>
-            {outbox[workKey(task.id, row.userId)]?.problem && (
-              <Sign of="unsaved" label={t('unsaved.title')} />
-            )}
-            {standingOf(row)}
-          </button>
+          <Line taskId={task.id} row={row} isCurrent={row === current} onPick={pick} />
         </li>
       ))}
     </ul>

@@ -3,8 +3,8 @@ import type { ResultRow } from '@common/contract/results';
 import type { Task } from '@common/contract/tasks';
 import { SearchX } from 'lucide-react';
 import { useRef, useState } from 'react';
+import { flushSync } from 'react-dom';
 import { useTranslation } from 'react-i18next';
-import { useNavigate } from 'react-router-dom';
 
 import { Empty } from '@/components/base/Empty';
 import { LinkButton } from '@/components/base/LinkButton';
@@ -15,7 +15,6 @@ import { CLASS_FILTER, mark, useCurrentRows, useWork } from '@/domains/results/h
 import { useOutbox } from '@/domains/results/outbox';
 import { useIsNarrow } from '@/hooks/useMedia';
 import { usePageTitle } from '@/hooks/usePageTitle';
-import { useRouteId } from '@/hooks/useRouteId';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 
@@ -27,6 +26,7 @@ import { ScorePane } from './ScorePane';
 import { TopBar } from './TopBar';
 import { useDraft } from './useDraft';
 import { usePrefetch } from './usePrefetch';
+import { useShownStudent } from './useShownStudent';
 import { WorkPane } from './WorkPane';
 
 interface Props {
@@ -34,9 +34,14 @@ interface Props {
   onChange: (results: List<ResultRow>) => void;
 }
 
-function Desk({ task, rows, row, onChange }: Props & { rows: ResultRow[]; row: ResultRow }) {
+interface DeskProps extends Props {
+  rows: ResultRow[];
+  row: ResultRow;
+  onShow: (userId: number) => void;
+}
+
+function Desk({ task, rows, row, onChange, onShow }: DeskProps) {
   const { t } = useTranslation(['marking', 'common']);
-  const navigate = useNavigate();
   const isNarrow = useIsNarrow();
   const [filter] = useUrlState(CLASS_FILTER);
   const [showsClass, setShowsClass] = useState(false);
@@ -58,14 +63,10 @@ function Desk({ task, rows, row, onChange }: Props & { rows: ResultRow[]; row: R
     scoreInput.current?.select();
   }
 
-  async function open({ userId }: ResultRow) {
+  function open({ userId }: ResultRow) {
     setShowsClass(false);
     setEndedAt(undefined);
-    // Rendered at once, or the next keys typed would go to the student who was just left.
-    await navigate(paths.marking(task.id, task.bookId ?? 0, userId, filter), {
-      replace: true,
-      flushSync: true,
-    });
+    flushSync(() => onShow(userId));
     // On a phone, taking the focus would cover the work with a keyboard.
     if (!isNarrow || document.activeElement === scoreInput.current) focusScore();
   }
@@ -86,7 +87,7 @@ function Desk({ task, rows, row, onChange }: Props & { rows: ResultRow[]; row: R
     if (!finish()) return;
     if (seen.canMark && seen.awaitsAcceptance && draft.score.trim() === '')
       mark(task, seen, { accept: true });
-    if (next[0]) void open(next[0]);
+    if (next[0]) open(next[0]);
     else setEndedAt(row.userId);
   }
 
@@ -135,13 +136,15 @@ function Desk({ task, rows, row, onChange }: Props & { rows: ResultRow[]; row: R
 
 export function Marking({ fetched, ...desk }: Props & { fetched: ResultRow[] }) {
   const { t } = useTranslation('marking');
-  const userId = useRouteId('userId');
   const [{ classId }] = useUrlState(CLASS_FILTER);
+  const [userId, show] = useShownStudent((id) =>
+    paths.marking(desk.task.id, desk.task.bookId ?? 0, id, { classId }),
+  );
   const rows = useCurrentRows(desk.task, fetched).filter(
     (row) => !classId || row.classId === classId || row.userId === userId,
   );
   const row = rows.find((row) => row.userId === userId);
-  if (row) return <Desk {...desk} rows={rows} row={row} />;
+  if (row) return <Desk {...desk} rows={rows} row={row} onShow={show} />;
   const back = (
     <LinkButton to={paths.task(desk.task.id, { tab: 'results' })}>{t('toResults')}</LinkButton>
   );

@@ -1,6 +1,8 @@
 import type { List } from '@common/contract/fields';
 import type { ResultRow } from '@common/contract/results';
 import type { Task } from '@common/contract/tasks';
+import { useMemoizedFn } from 'ahooks';
+import { memo } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router-dom';
 
@@ -38,7 +40,13 @@ function TeacherScore({ task, row }: { task: Task; row: ResultRow }) {
   );
 }
 
-export function ResultTable({ task, rows, withClass, pathOf, onChange }: Props) {
+// Drawing every row's controls again after each score made typing down the column lag.
+const ScoreCell = memo(TeacherScore);
+const ActionsCell = memo(ResultActions);
+const StatusCell = memo(ResultTags);
+
+export function ResultTable({ task, rows, withClass, pathOf, ...table }: Props) {
+  const onChange = useMemoizedFn(table.onChange);
   const { t } = useTranslation(['marking', 'common']);
   const format = useFormat();
   const hasAutoScores = task.questions.length > 0 || task.book?.interactive;
@@ -64,7 +72,7 @@ export function ResultTable({ task, rows, withClass, pathOf, onChange }: Props) 
           header: t('common:class'),
           cell: ({ className }) => <span className="whitespace-nowrap">{className}</span>,
         },
-        { header: t('columns.status'), cell: (row) => <ResultTags row={row} /> },
+        { header: t('columns.status'), cell: (row) => <StatusCell row={row} /> },
         hasAutoScores && {
           header: t('autoScore'),
           align: 'end',
@@ -75,7 +83,7 @@ export function ResultTable({ task, rows, withClass, pathOf, onChange }: Props) 
           header: t('teacherScore'),
           width: 1,
           cell: (row) =>
-            row.canMark ? <TeacherScore task={task} row={row} /> : shown(row.teacherScore),
+            row.canMark ? <ScoreCell task={task} row={row} /> : shown(row.teacherScore),
         },
         {
           header: t('finalScore'),
@@ -103,7 +111,7 @@ export function ResultTable({ task, rows, withClass, pathOf, onChange }: Props) 
         {
           header: t('common:actions'),
           hideHeader: true,
-          cell: (row) => <ResultActions look="menu" {...{ task, row, onChange }} />,
+          cell: (row) => <ActionsCell look="menu" {...{ task, row, onChange }} />,
         },
       ]}
     />
