@@ -241,3 +241,16 @@ test('a picture that was refused for a lost cookie renews it and loads', async (
   );
   expect(await tokenCookie(page)).toBeDefined();
 });
+
+test('going back to the sign-in page leaves nothing of the user in memory', async ({ visit }) => {
+  const page = await visit(null, '/login');
+  await page.getByRole('link', { name: 'Forgot your password?' }).click();
+  await page.getByRole('link', { name: 'Back to sign-in' }).click();
+  await submitSignIn(page, 'student');
+  await expect(profileMenu(page)).toBeVisible();
+
+  const loadedAfresh = page.waitForEvent('load');
+  await page.evaluate(() => history.go(-2));
+  await loadedAfresh;
+  await expect(page.getByText('This browser is already signed in')).toBeVisible();
+});

@@ -18,6 +18,9 @@ const TIERS: Record<string, string[]> = {
   shell: [
     'web/layouts/UserLayout/index.tsx',
     'web/hooks/',
+    'web/utils/',
+    '/lane.ts',
+    'node_modules/nanoid/',
     'common/rules/printed-pages.ts',
     'web/domains/reading/pages.ts',
     'web/domains/books/useEntryWords.ts',

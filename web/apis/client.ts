@@ -6,7 +6,7 @@ import { type Query, withQuery } from '@/utils/address';
 import { localFailure } from '@/utils/call-error';
 
 import { dropHeadStarts, readWithHeadStart } from './head-start';
-import { API_ROOT, http } from './http';
+import { http } from './http';
 
 interface Upload {
   file: Blob;
@@ -105,22 +105,14 @@ export function call<Name extends CallName>(name: Name, ...[options]: Rest<Name>
   return send(name, (options ?? {}) as AnyOptions) as Promise<OutputOf<Name>>;
 }
 
-/** The address of a call that the cookie may read, for `src` and `href`. */
-export function urlOf<Name extends CallName>(name: Name, ...[options]: Rest<Name>): string {
-  return API_ROOT + locate(name, (options ?? {}) as AnyOptions).url;
-}
-
-/** The answer of a call that is not JSON. */
-export function fetchBlob<Name extends CallName>(name: Name, options: Options<Name>) {
-  return send(name, options as AnyOptions, { responseType: 'blob', timeout: 0 }) as Promise<Blob>;
-}
-
+/** Saves the answer of a call as a file. */
 export async function download<Name extends CallName>(
   name: Name,
   options: Options<Name>,
   fileName: string,
 ): Promise<void> {
-  const href = URL.createObjectURL(await fetchBlob(name, options));
+  const file = await send(name, options as AnyOptions, { responseType: 'blob', timeout: 0 });
+  const href = URL.createObjectURL(file as Blob);
   Object.assign(document.createElement('a'), { href, download: fileName }).click();
   URL.revokeObjectURL(href);
 }

@@ -5,10 +5,8 @@ import { LOCALES, saveRole, storedLanguage } from '@/store/stored';
 import { heldToken, isTokenDisplaced, leaveSession } from '@/store/tab-token';
 import { CallError, localFailure } from '@/utils/call-error';
 
-export const API_ROOT = '/api/';
-
 export const http = axios.create({
-  baseURL: location.origin + API_ROOT,
+  baseURL: `${location.origin}/api/`,
   headers: { 'Content-Type': 'application/json' },
 });
 

@@ -27,6 +27,10 @@ const requireUser: LoaderFunction = async ({ request }) => {
   return null;
 };
 
+/** Whatever a user left in memory, such as a save that is being retried, ends before the next. */
+const forgetUser: LoaderFunction = ({ request }) =>
+  useSession.getState().user ? redirectDocument(request.url) : null;
+
 const startEarly: LoaderFunction = ({ request }) => {
   const { user, role } = useSession.getState();
   if (!user?.mustChangePassword) startScreen(new URL(request.url), role?.id);
@@ -46,7 +50,7 @@ const lazyElement = (texts: readonly TextPart[], load: () => Promise<ReactNode>)
 
 const viewRoute = (name: ScreenName): RouteObject => ({
   path: SCREENS[name].path,
-  loader: startEarly,
+  loader: name === 'login' ? forgetUser : startEarly,
   shouldRevalidate: () => false,
   lazy: lazyElement(textsOf(name), async () => {
     const View = await loadView(name);

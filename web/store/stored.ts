@@ -6,7 +6,7 @@ import type { RoleObject } from './active-role';
 export const LANGUAGE_CODES = { ru: 'RU', kk: 'KZ', en: 'EN' } as const;
 export const LOCALES = { ru: 'ru-KZ', kk: 'kk', en: 'en' } as const;
 
-export const languageOfCode = (code: string | null) =>
+const languageOfCode = (code: string | null) =>
   LANGUAGES.find((language) => LANGUAGE_CODES[language] === code?.toUpperCase());
 
 export const chosenLanguage = () => languageOfCode(localStorage.getItem('lang'));

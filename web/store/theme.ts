@@ -36,4 +36,3 @@ export function setTheme(theme: Theme): void {
 }
 
 export const useTheme = () => useThemeStore(({ theme }) => theme);
-export const useIsDark = () => useThemeStore(({ isDark }) => isDark);

@@ -141,6 +141,14 @@
   @apply rounded-xl;
 }
 
+.calendar {
+  @apply pointer-coarse:w-77 pointer-coarse:max-w-none;
+}
+
+.calendar__nav-button {
+  @apply pointer-coarse:size-control;
+}
+
 .menu-item {
   @apply min-h-control gap-2.5 rounded-lg;
   --ring-offset-width: 0px;

@@ -16,7 +16,8 @@ export function Root() {
       <Outlet />
       {question && <ConfirmDialog {...question} />}
       <Toasts />
-      <ScrollRestoration />
+      {/* Every address that is loaded afresh has the same key. */}
+      <ScrollRestoration getKey={({ key, pathname }) => key + pathname} />
     </I18nProvider>
   );
 }
