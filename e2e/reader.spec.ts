@@ -233,6 +233,9 @@ test('a page deep in a scan shows, zooms and takes the pen before the viewer, wi
   await expectViewerOn(phone, 140);
   const [heldX, heldY] = await onScreen(wanted, [350, 250]);
   expect(Math.hypot(heldX - x, heldY - y)).toBeLessThan(3);
+  const sharper = phone.waitForResponse('**/pages/140/image?width=1200');
+  await phone.keyboard.press('+');
+  await sharper;
 
   const pagesAsked = asked.map((url) => Number(/pages\/(\d+)/.exec(url)?.[1]));
   expect(pagesAsked[0]).toBe(140);
@@ -313,4 +316,30 @@ test('the next student’s pages and photos replace the last, under marks that c
   expect(await shareOf('blue', five, ...LINE)).toBeGreaterThan(0.1);
   expect(await shareOf('red', five, ...SQUARE)).toBe(1);
   expect(await shareOf('red', five, ...WORD)).toBe(0);
+});
+
+test('without the viewer, or a sharper picture, the page can still be read', async ({
+  visit,
+  api,
+  allowErrors,
+}) => {
+  allowErrors(/ERR_FAILED|dynamically imported module/);
+  const book = await addBook(await api('teacher'), {}, textbook());
+  const page = await visit('student', '/profile');
+  await page.route('**/assets/Viewer-*', (route) => route.abort());
+  const viewerFailed = page.waitForEvent('console', (line) =>
+    line.text().includes('dynamically imported'),
+  );
+  await page.goto(`/books/${book.id}/show?page=7`);
+  await viewerFailed;
+
+  await page.route('**/image?width=1200', (route) => route.abort());
+  const sharperFailed = page.waitForEvent('requestfailed', (request) =>
+    request.url().includes('pages/7/'),
+  );
+  await button(page, 'Zoom in').click();
+  await sharperFailed;
+  await expect(sheet(page, 5).locator('img')).toHaveAttribute('src', /width=800$/);
+  await expect.poll(() => shareOf('red', sheet(page, 5), ...SQUARE)).toBe(1);
+  await expect(button(page, 'Retry')).toHaveCount(0);
 });

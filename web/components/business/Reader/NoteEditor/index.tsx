@@ -1,16 +1,17 @@
 import { LONGEST_MARK_TEXT } from '@common/rules/page-marks';
 import { Check, Trash2, X } from 'lucide-react';
-import { useState } from 'react';
+import { lazy, Suspense, useState } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
-import { lazyPart } from '@/components/base/lazy-part';
 
 import { INK } from '../ink';
 import type { Marking, WordedMark } from '../useMarking';
 
-const ExtraKeys = lazyPart(async () => (await import('@/components/business/ExtraKeys')).ExtraKeys);
+const ExtraKeys = lazy(async () => ({
+  default: (await import('@/components/business/ExtraKeys')).ExtraKeys,
+}));
 
 interface Props {
   mark: WordedMark;
@@ -66,7 +67,9 @@ export function NoteEditor({ mark, isOwn, marking }: Props) {
       </div>
       {isEditable && field && (
         <ErrorBoundary fallback={null}>
-          <ExtraKeys input={field} onChange={marking.write} />
+          <Suspense>
+            <ExtraKeys input={field} onChange={marking.write} />
+          </Suspense>
         </ErrorBoundary>
       )}
     </div>

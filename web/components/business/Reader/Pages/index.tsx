@@ -1,12 +1,11 @@
 import type { PageMarks } from '@common/contract/page-marks';
 import { useEventListener, useTimeout } from 'ahooks';
 import clsx from 'clsx';
-import { useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
+import { lazy, Suspense, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { useTranslation } from 'react-i18next';
 import { useStore } from 'zustand';
 
-import { lazyPart } from '@/components/base/lazy-part';
 import { MARGIN } from '@/domains/reading/page-widths';
 import type { ReaderPage } from '@/domains/reading/pages';
 
@@ -18,7 +17,7 @@ import type { Zooming } from '../useZooming';
 import type { PageFacts } from '../Viewer/open-pages';
 import { useZoomGestures } from './useZoomGestures';
 
-const Viewer = lazyPart(async () => (await import('../Viewer')).Viewer);
+const Viewer = lazy(async () => ({ default: (await import('../Viewer')).Viewer }));
 
 /** The pages next to the first get the link to themselves for this long. */
 const VIEWER_DELAY_MS = 700;
@@ -138,12 +137,14 @@ export function Pages({
       {wantsViewer && (
         // Without the viewer the plain pages go on working, and only selecting text is missing.
         <ErrorBoundary fallback={null}>
-          <Viewer
-            isShown={Boolean(viewer)}
-            onSurface={(id, surface) => setTakeover({ pagesId: id, surface })}
-            pagesId={hasPdf ? pagesId : undefined}
-            {...{ pages, zooming, marking, plainScroller, isInHand, renderSheets }}
-          />
+          <Suspense>
+            <Viewer
+              isShown={Boolean(viewer)}
+              onSurface={(id, surface) => setTakeover({ pagesId: id, surface })}
+              pagesId={hasPdf ? pagesId : undefined}
+              {...{ pages, zooming, marking, plainScroller, isInHand, renderSheets }}
+            />
+          </Suspense>
         </ErrorBoundary>
       )}
     </div>

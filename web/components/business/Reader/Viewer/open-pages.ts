@@ -5,6 +5,7 @@ import {
   type DocumentManagerPlugin,
   type InteractionManagerPlugin,
   type PluginRegistry,
+  type ScrollPlugin,
   type SelectionPlugin,
   SpreadMode,
   type SpreadPlugin,
@@ -27,6 +28,7 @@ import { drawFrom, scaleGeometry } from './server-engine';
 interface Plugins {
   'document-manager': DocumentManagerPlugin;
   'interaction-manager': InteractionManagerPlugin;
+  scroll: ScrollPlugin;
   selection: SelectionPlugin;
   spread: SpreadPlugin;
   viewport: ViewportPlugin;
@@ -123,7 +125,14 @@ export function openPages(registry: PluginRegistry, pages: ReaderPage[]) {
   const selection = plugin('selection').forDocument(documentId);
   selection.onSelectionChange((range) => state.setState({ hasSelection: Boolean(range) }));
 
-  function redraw(pageIndexes: number[]): void {
+  /** Only the pages in view: EmbedPDF asks for the text of every page that is named. */
+  function redraw(): void {
+    const scroll = plugin('scroll').forDocument(documentId);
+    const rows = scroll.getLayout().virtualItems;
+    const pageIndexes = scroll
+      .getMetrics()
+      .renderedPageIndexes.flatMap((row) => rows[row]?.pageLayouts ?? [])
+      .map(({ pageIndex }) => pageIndex);
     registry
       .getStore()
       .dispatchToCore({ type: 'REFRESH_PAGES', payload: { documentId, pageIndexes } });
@@ -150,7 +159,7 @@ export function openPages(registry: PluginRegistry, pages: ReaderPage[]) {
 
       const widthBefore = imageWidth;
       imageWidth = imageWidthAt(PAGE_WIDTH * scale);
-      if (widthBefore > 0 && imageWidth > widthBefore) redraw([...pages.keys()]);
+      if (widthBefore > 0 && imageWidth > widthBefore) redraw();
     },
 
     setFingerSelects(selects: boolean): void {
