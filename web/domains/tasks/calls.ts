@@ -37,9 +37,10 @@ export const getStudentStrip = () => call('GET my/tasks/summary');
 export async function getTeacherStrip() {
   const [toMark, open] = await Promise.all([
     listTasks('teacher', { status: 'to_mark', perPage: STRIP_LENGTH }),
-    listTasks('teacher', { status: 'open', perPage: STRIP_LENGTH }),
+    listTasks('teacher', { status: 'open', perPage: 2 * STRIP_LENGTH }),
   ]);
-  return { toMark, open };
+  const others = open.items.filter((task) => !toMark.items.some(({ id }) => id === task.id));
+  return { toMark, open: { ...open, items: others } };
 }
 
 /** Starts what the strip on the home page will ask for. */

@@ -61,7 +61,7 @@ function StudentRow({ journal, student, onMarks }: JournalProps & { student: Jou
 
   const work = journal.tasks.map(({ id, bookId, kind }, index) => {
     const cell = student.cells[index] ?? null;
-    const sign = cell !== null && <WorkSign cell={cell} language={language} />;
+    const sign = cell !== null && <WorkSign cell={cell} />;
     const opens = sign && !student.carriedTaskIds.includes(id);
     return (
       <td key={id} className={styles.work} data-kind={kind}>

@@ -1,6 +1,6 @@
 import type { JournalCell } from '@common/contract/journals';
 import { JOURNAL_WORDS } from '@common/rules/journal-words';
-import { formatNumber, type Language } from '@common/rules/language';
+import { formatNumber } from '@common/rules/language';
 import { Dot, Hourglass, Minus, X } from 'lucide-react';
 
 import { useLanguage } from '@/store/session';
@@ -12,7 +12,8 @@ const SIGNS = {
   unscored: <Dot size={16} className="text-muted" />,
 };
 
-export function WorkSign({ cell, language }: { cell: JournalCell; language: Language }) {
+export function WorkSign({ cell }: { cell: JournalCell }) {
+  const language = useLanguage();
   if (typeof cell === 'number') return formatNumber(cell, language);
   return (
     <>

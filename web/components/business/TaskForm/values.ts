@@ -1,6 +1,6 @@
 import type { Book } from '@common/contract/books';
 import type { StoredFile } from '@common/contract/files';
-import type { Task } from '@common/contract/tasks';
+import type { NewTask, Task } from '@common/contract/tasks';
 import { defaultMaxScore } from '@common/rules/scores';
 import type { TaskKind, TaskType } from '@common/rules/task-kinds';
 
@@ -92,8 +92,10 @@ export function valuesOf(task: Task, book: Book | null): TaskValues {
   };
 }
 
+type UncheckedBody = Record<Exclude<keyof NewTask, 'classIds' | 'draft'>, unknown>;
+
 /** The body of the call, before the contract's schema checks it and drops what it does not know. */
-export function bodyOf(values: TaskValues, classIds: number[]): Record<string, unknown> {
+export function bodyOf(values: TaskValues, classIds: number[]): UncheckedBody {
   const byClass = classIds.map((classId) => ({
     classId,
     deadline: deadlineOfClass(values, classId),
@@ -102,6 +104,7 @@ export function bodyOf(values: TaskValues, classIds: number[]): Record<string, u
   const book = values.type === 'book' ? values.book : null;
   return {
     ...values,
+    fileIds: values.files.map(({ id }) => id),
     bookId: book?.id ?? null,
     pageFrom: book && values.pageFrom,
     pageTo: book && values.pageTo,

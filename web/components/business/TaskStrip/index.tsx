@@ -40,7 +40,7 @@ function Shelves<Data>({
     );
   }
   const filled =
-    strip.status === 'ready' ? shelves(strip.data).filter(({ total }) => total > 0) : [];
+    strip.status === 'ready' ? shelves(strip.data).filter(({ items }) => items.length > 0) : [];
   if (filled.length === 0) return null;
   return (
     <section
@@ -58,7 +58,7 @@ function Shelves<Data>({
           }
           className="min-w-[min(86%,19rem)] flex-1 snap-start"
           actions={
-            total > shown && (
+            total > Math.min(shown, items.length) && (
               <IconButton
                 icon={ArrowRight}
                 size="sm"
