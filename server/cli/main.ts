@@ -32,6 +32,9 @@ async function main(): Promise<void> {
   await command.run(argument);
 }
 
+// Output may go to a closed pipe or a full disk.
+process.stdout.on('error', () => {});
+
 main().catch((error: Error) => {
   console.error(explain(error));
   process.exit(1);

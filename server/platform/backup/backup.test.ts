@@ -66,7 +66,9 @@ async function everything({ db, settings }) {
       await sql`select md5(t::text) from ${sql.table(name)} t order by 1`.execute(db)
     ).rows;
   }
-  return found;
+  const schema = sql`select indexdef from pg_indexes where schemaname = 'public'
+    union select conname || pg_get_constraintdef(oid) from pg_constraint order by 1`;
+  return { ...found, schema: (await schema.execute(db)).rows };
 }
 const saved = await everything(app.platform);
 

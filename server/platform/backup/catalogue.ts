@@ -38,3 +38,19 @@ export async function readSequences(db: Database) {
     where schemaname = current_schema() and last_value is not null`.execute(db);
   return rows;
 }
+
+/** The statements that drop each foreign key and plain index of the tables, and make it again. */
+export async function describeKeysAndIndexes(db: Database, tables: string[]) {
+  const { rows } = await sql<{ drop: string; make: string }>`
+    select format('drop index %s', indexrelid::regclass) as drop,
+      pg_get_indexdef(indexrelid) as make
+    from pg_index
+    where indrelid = any(${tables}::regclass[]) and not indisunique and not indisexclusion
+    union all
+    select format('alter table %s drop constraint %I', conrelid::regclass, conname),
+      format('alter table %s add constraint %I %s', conrelid::regclass, conname,
+        pg_get_constraintdef(oid))
+    from pg_constraint
+    where conrelid = any(${tables}::regclass[]) and contype = 'f'`.execute(db);
+  return rows;
+}

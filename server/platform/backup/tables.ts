@@ -6,7 +6,12 @@ import { sql } from 'kysely';
 
 import type { Database } from '../database/tables';
 import { schemaVersion } from '../migrations/migrate';
-import { describeTables, readSequences, type TableShape } from './catalogue';
+import {
+  describeKeysAndIndexes,
+  describeTables,
+  readSequences,
+  type TableShape,
+} from './catalogue';
 import { type Contents, tablePart } from './format';
 
 const gzip = promisify(zlib.gzip);
@@ -71,6 +76,12 @@ export async function loadTables(db: Database, backup: string, { tables, sequenc
   await sql`set local statement_timeout = 0`.execute(db);
   // Migrations add rows of their own, such as the subjects.
   await sql`truncate ${sql.join(tables.map(({ name }) => sql.table(name)))} cascade`.execute(db);
+  // Building these once is several times quicker than keeping them up row by row.
+  const rebuilt = await describeKeysAndIndexes(
+    db,
+    tables.map(({ name }) => name),
+  );
+  for (const { drop } of rebuilt) await sql.raw(drop).execute(db);
   const shapes = await describeTables(db);
   for (const saved of tables) {
     await loadTable(
@@ -80,6 +91,7 @@ export async function loadTables(db: Database, backup: string, { tables, sequenc
       shapes.find(({ name }) => name === saved.name),
     );
   }
+  for (const { make } of rebuilt) await sql.raw(make).execute(db);
   for (const { name, value } of sequences) await sql`select setval(${name}, ${value})`.execute(db);
   await sql`analyze`.execute(db);
 }

@@ -12,6 +12,10 @@ interface EmscriptenNodeFs {
 const SETTINGS = {
   // Emscripten's fdatasync does nothing at all.
   wal_sync_method: 'fsync',
+  // Nothing replicates it, so a restore may sync its tables instead of logging gigabytes.
+  wal_level: 'minimal',
+  max_wal_senders: '0',
+  max_wal_size: '256MB',
   shared_buffers: '64MB',
   random_page_cost: '1.1',
   log_min_messages: 'fatal',
