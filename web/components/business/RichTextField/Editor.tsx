@@ -10,7 +10,7 @@ import { useUploads } from '@/domains/files/useUploads';
 import { toast } from '@/store/toasts';
 
 import { UploadList } from '../UploadList';
-import { createEditor, htmlOf, insertPicture, selectedFormula } from './create-editor';
+import { createEditor, htmlOf, insertPicture, selectedFormula, showHtml } from './create-editor';
 import { FormulaDialog } from './FormulaDialog';
 import type { Control, WritingProps } from './props';
 import styles from './style.module.scss';
