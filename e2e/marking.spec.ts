@@ -86,15 +86,24 @@ test('a mark that fails to save stays in view, through a reload, until it is sav
 
   await scoreField(page).pressSequentially('11\n');
   await expect(page.getByText('The score must be from 0 to 10')).toBeVisible();
-  await page.route('**/results/*', (route) =>
-    route.request().method() === 'PUT' ? route.abort() : route.continue(),
-  );
+  // The first save arrives and loses its reply; the rest never arrive.
+  let saves = 0;
+  await page.route('**/results/*', async (route, request) => {
+    if (request.method() !== 'PUT') return route.continue();
+    if (saves++ === 0) await teacher.put(student(0).result, request.postDataJSON());
+    return route.abort();
+  });
   await page.keyboard.type('8\n');
   await expect(page.getByRole('heading', { name: student(1).name })).toBeVisible();
   await expect(warning).toContainText(`${student(0).name} (8)`);
   await page.reload();
   await expect(warning).toContainText(`${student(0).name} (8)`);
   await expectAccessible(page);
+  await page.getByRole('link', { name: 'To the results' }).click();
+  await expect(page.getByRole('table')).toContainText('Not saved');
+  await expect(warning.first()).toContainText(student(0).name);
+  await page.getByRole('link', { name: student(1).name }).click();
+  await expect(page.getByText('x = 2')).toBeVisible();
   await page.unroute('**/results/*');
   await expect(warning).toBeHidden({ timeout: 30_000 });
   expect(await scores()).toEqual([8, null, null]);

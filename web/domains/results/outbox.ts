@@ -1,7 +1,6 @@
 import type { Marking, Result } from '@common/contract/results';
 import { create } from 'zustand';
 
-import { beforeExit } from '@/domains/session/exit';
 import { accountData, accountDataNames } from '@/store/account-data';
 import { toCallError } from '@/utils/call-error';
 import { createLane } from '@/utils/lane';
@@ -128,11 +127,7 @@ export function watchOutbox(): () => void {
   const flush = () => flushMarks();
   void flush();
   addEventListener('online', flush);
-  const withdraw = beforeExit(flush);
-  return () => {
-    removeEventListener('online', flush);
-    withdraw();
-  };
+  return () => removeEventListener('online', flush);
 }
 
 /** Makes a call wait for the marks on their way, which it would otherwise make stale. */

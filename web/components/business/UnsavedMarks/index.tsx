@@ -15,6 +15,7 @@ import {
   useOutbox,
   watchOutbox,
 } from '@/domains/results/outbox';
+import { beforeExit } from '@/domains/session/exit';
 import { useAction } from '@/hooks/useAction';
 import { useFormat } from '@/hooks/useFormat';
 import { paths } from '@/router/paths';
@@ -67,6 +68,15 @@ export function UnsavedMarks({ className }: { className?: string }) {
   const marks = Object.values(useOutbox()).flatMap((mark) => mark ?? []);
   const retry = useAction(flushMarks);
   useEffect(() => watchOutbox(), []);
+  useEffect(() => {
+    const question = {
+      title: t('unsaved.exit'),
+      message: t('unsaved.exitNote'),
+      confirmLabel: t('unsaved.exitAnyway'),
+    };
+    const hasUnsaved = () => Object.values(useOutbox.getState()).some(Boolean);
+    return beforeExit(flushMarks, () => (hasUnsaved() ? question : undefined));
+  }, [t]);
   useEventListener('beforeunload', (event) => {
     if (marks.length > 0 && !isLeavingSession()) event.preventDefault();
   });
