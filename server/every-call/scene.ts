@@ -10,8 +10,8 @@ export const SCHOOL_MARKER = 'Құпия';
 export const WORK_MARKER = 'Жауабым';
 
 /** A school with one of everything, and the people around it. */
-export async function setScene(app: TestApp) {
-  const school = await addSchool(app, SCHOOL_MARKER);
+export async function setScene(app: TestApp, makeSchool = addSchool) {
+  const school = await makeSchool(app, SCHOOL_MARKER);
   const elsewhere = await addSchool(app);
   const { teacher } = school;
   const student = await school.addStudent(school.classId, { lastName: SCHOOL_MARKER });

@@ -38,6 +38,14 @@ export async function addPerson(
   return { id, username, ...app.withToken(await startSession(app.platform, id, false)) };
 }
 
+export function enrolling(app: TestApp, schoolId: number) {
+  return async (classId: number, details?: Parameters<typeof addPerson>[3]) => {
+    const student = await addPerson(app, schoolId, ['student'], details);
+    await app.db.insertInto('classMembers').values({ classId, userId: student.id }).execute();
+    return student;
+  };
+}
+
 /** A school where `teacher` teaches algebra to 7 «А», and `otherTeacher` to 7 «Ә». */
 export async function addSchool(app: TestApp, name = 'Мектеп') {
   const { db } = app;
@@ -65,11 +73,7 @@ export async function addSchool(app: TestApp, name = 'Мектеп') {
     .where('en', '=', 'Algebra')
     .executeTakeFirstOrThrow();
 
-  async function addStudent(classId: number, details?: Parameters<typeof addPerson>[3]) {
-    const student = await addPerson(app, schoolId, ['student'], details);
-    await db.insertInto('classMembers').values({ classId, userId: student.id }).execute();
-    return student;
-  }
+  const addStudent = enrolling(app, schoolId);
 
   async function addClass(letter: string) {
     const { id: classId } = await db
