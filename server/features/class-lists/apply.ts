@@ -1,5 +1,6 @@
 import type { School } from '@common/contract/schools';
 import type { Context } from '@server/platform/context';
+import { merged } from '@server/platform/merged';
 
 import { addLessons, placeStudents } from '../groups/membership';
 import { ensureClasses } from '../schools/classes';
@@ -21,9 +22,11 @@ export async function applyPlan(ctx: Context, school: School, { steps, newClasse
 
   const newcomers = changing
     .filter(({ account }) => !account)
-    .map((step) => ({ ...step, step, roles: [step.role], schoolId: school.id, allSchools: false }));
+    .map((step) =>
+      merged(step, { step, roles: [step.role], schoolId: school.id, allSchools: false }),
+    );
   for (const { step, ...account } of await addAccounts(ctx, newcomers)) {
-    step.account = { ...account, className: null, archived: false };
+    step.account = merged(account, { className: null, archived: false });
   }
 
   const placements = [];

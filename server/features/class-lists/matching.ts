@@ -1,6 +1,7 @@
 import type { ImportQuery } from '@common/contract/class-lists';
 import type { PersonName } from '@common/rules/names';
 import { foldText, searchWords } from '@common/rules/search-text';
+import { merged } from '@server/platform/merged';
 
 import type { Person } from './people';
 import type { KnownAccount } from './queries';
@@ -163,13 +164,12 @@ export function matchPeople(
 ): Match[] {
   const matches = people.map((person, index): Match => {
     const skipped = given.answers.get(index) === 'skip';
-    return {
-      ...person,
+    return merged(person, {
       index,
       skipped,
       candidates: [],
       problems: skipped ? [] : [...person.problems],
-    };
+    });
   });
   const rows = matches.filter(({ skipped }) => !skipped);
   const own = known.filter((account) => account.schoolId === schoolId);

@@ -3,6 +3,7 @@ import { usernameMaker, usernameStem } from '@common/rules/usernames';
 import { type Context, inTransaction, type Platform } from '@server/platform/context';
 import { brokenUniqueKey } from '@server/platform/database/fragments';
 import { takeTurn } from '@server/platform/database/turns';
+import { merged } from '@server/platform/merged';
 
 import { placeStudents } from '../groups/membership';
 import { managedClass } from '../schools/classes';
@@ -35,15 +36,14 @@ export async function addAccounts<Account extends NewAccount>(
   const similar = await queries.findUsernamesLike(db, accounts.map(usernameStem));
   const taken = [...similar, ...accounts].flatMap(({ username }) => username ?? []);
   const makeUsername = usernameMaker(new Set(taken));
-  const named = accounts.map((account) => ({
-    ...account,
-    username: account.username || makeUsername(account),
-  }));
+  const named = accounts.map((account) =>
+    merged(account, { username: account.username || makeUsername(account) }),
+  );
   const byUsername = new Map(named.map((account) => [account.username, account]));
   const rows = await queries.insertAccounts(db, named, credentials).catch(refuseTakenLogin);
   return rows.flatMap(({ id, username }) => {
     const account = byUsername.get(username);
-    return account ? { ...account, id } : [];
+    return account ? merged(account, { id }) : [];
   });
 }
 

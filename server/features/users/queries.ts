@@ -3,34 +3,36 @@ import type { SlipsBody, UserDetails, UsersQuery } from '@common/contract/users'
 import { type Actor, hasRole } from '@server/platform/context';
 import { isAnyOf, isoInstant, matchesWords, paginate } from '@server/platform/database/fragments';
 import { isMarked } from '@server/platform/database/marks';
-import type { Database } from '@server/platform/database/tables';
-import { sql, type SqlBool } from 'kysely';
+import type { Database, Tables } from '@server/platform/database/tables';
+import { type SelectQueryBuilder, sql, type SqlBool } from 'kysely';
 
 import { classIdsOf, teachesGroup } from '../groups/scope';
 import { administersSchool } from '../schools/scope';
 
-const COLUMNS = [
-  'id',
-  'schoolId',
-  'lastName',
-  'firstName',
-  'patronymic',
-  'username',
-  'email',
-  'roles',
-  'allSchools',
-  'lastSignInAt',
-  isMarked('blockedAt').as('blocked'),
-  isMarked('archivedAt').as('archived'),
-  sql<string | null>`(select name from schools where id = users.school_id)`.as('schoolName'),
-  sql<Named | null>`(
-    select json_build_object('id', c.id, 'name', c.name)
-    from class_members m join classes c on c.id = m.class_id
-    where m.user_id = users.id and m.left_at is null)`.as('studiesIn'),
-  sql<Named[] | null>`case when 'teacher' = any(roles) then (
-    select json_agg(json_build_object('id', id, 'name', name) order by sort_key)
-    from classes where id = any(array${classIdsOf(sql`users.id`)})) end`.as('teacherClasses'),
-] as const;
+const teacherClasses = sql<Named[] | null>`case when 'teacher' = any(roles) then (
+  select json_agg(json_build_object('id', id, 'name', name) order by sort_key)
+  from classes where id = any(array${classIdsOf(sql`users.id`)})) end`;
+
+/** The accounts are chosen first, so that those skipped on the way to a page cost no look-ups. */
+const described = (db: Database, chosen: SelectQueryBuilder<Tables, 'users', object>) =>
+  db
+    .selectFrom(chosen.selectAll().as('users'))
+    .leftJoin('schools', 'schools.id', 'users.schoolId')
+    .leftJoin('classMembers', (join) =>
+      join.onRef('userId', '=', 'users.id').on('leftAt', 'is', null),
+    )
+    .leftJoin('classes', 'classes.id', 'classId')
+    .select(['users.id', 'users.schoolId', 'lastName', 'firstName', 'patronymic', 'username'])
+    .select(['email', 'roles', 'allSchools', 'lastSignInAt', 'classId'])
+    .select([
+      'schools.name as schoolName',
+      'classes.name as className',
+      teacherClasses.as('teacherClasses'),
+      isMarked('blockedAt').as('blocked'),
+      isMarked('users.archivedAt').as('archived'),
+    ])
+    .orderBy('users.sortKey')
+    .orderBy('users.id');
 
 const isUnused = sql<SqlBool>`(last_sign_in_at is null and must_change_password and blocked_at is null)`;
 
@@ -57,15 +59,7 @@ export function findUsers(db: Database, actor: Actor, query: UsersQuery) {
   if (query.role) users = users.where(sql<SqlBool>`${query.role} = any(roles)`);
   if (query.q.includes('@')) users = users.where('email', '^@', query.q.toLowerCase());
   else if (query.q) users = users.where(matchesWords('searchText', query.q));
-  // The page is cut first, so that rows skipped on the way to it cost no look-ups.
-  return paginate(users, query, (page) =>
-    db
-      .selectFrom('users')
-      .select(COLUMNS)
-      .where(sql<SqlBool>`id = any(array${page.select('id').orderBy('sortKey').orderBy('id')})`)
-      .orderBy('sortKey')
-      .orderBy('id'),
-  );
+  return paginate(users, query, (page) => described(db, page.orderBy('sortKey').orderBy('id')));
 }
 
 export function findUser(db: Database, actor: Actor, id: number) {
@@ -74,25 +68,22 @@ export function findUser(db: Database, actor: Actor, id: number) {
       'at', ${isoInstant(sql`reset_at`)}, 'by', issuer.last_name || ' ' || issuer.first_name)
     from password_resets r left join users issuer on issuer.id = r.reset_by
     where r.user_id = users.id order by r.id desc limit 1)`;
-  return db
+  const account = db
     .selectFrom('users')
-    .select(COLUMNS)
-    .select(lastPasswordReset.as('lastPasswordReset'))
     .where('id', '=', id)
-    .$if(id !== actor.id, (user) => user.where(seenBy(actor)))
+    .$if(id !== actor.id, (user) => user.where(seenBy(actor)));
+  return described(db, account)
+    .select(lastPasswordReset.as('lastPasswordReset'))
     .executeTakeFirst();
 }
 
 export function findSlipAccounts(db: Database, actor: Actor, which: SlipsBody) {
-  return db
+  const accounts = db
     .selectFrom('users')
-    .select(COLUMNS)
-    .select(isUnused.as('unused'))
     .where(seenBy(actor))
     .where('classId' in which ? studiesIn(which.classId) : isAnyOf('id', which.userIds))
-    .where('archivedAt', 'is', null)
-    .orderBy('sortKey')
-    .execute();
+    .where('archivedAt', 'is', null);
+  return described(db, accounts).select(isUnused.as('unused')).execute();
 }
 
 export type UserRow = Awaited<ReturnType<typeof findUsers>>['items'][number];

@@ -1,21 +1,20 @@
 import type { List } from '@common/contract/fields';
 import type { User, UserDetails, UsersQuery } from '@common/contract/users';
 import type { Actor, Context } from '@server/platform/context';
+import { merged } from '@server/platform/merged';
 
 import { findUser, findUsers, type UserRow } from './queries';
 import { refuseUser } from './refusals';
 import { mayEdit, mayResetPassword } from './rights';
 
 function present<Row extends UserRow>(actor: Actor, row: Row): Row & User {
-  const { schoolId, schoolName, studiesIn, teacherClasses } = row;
-  return {
-    ...row,
+  const { schoolId, schoolName, classId, className, teacherClasses } = row;
+  return merged(row, {
     school: schoolId && schoolName ? { id: schoolId, name: schoolName } : null,
-    classId: studiesIn?.id ?? null,
-    classes: teacherClasses ?? (studiesIn ? [studiesIn] : []),
+    classes: teacherClasses ?? (classId && className ? [{ id: classId, name: className }] : []),
     canEdit: mayEdit(actor, row),
     canResetPassword: !row.archived && mayResetPassword(actor, row),
-  };
+  });
 }
 
 export async function listUsers({ db, actor }: Context, query: UsersQuery): Promise<List<User>> {

@@ -13,7 +13,7 @@ async function issueSlip(ctx: Context, account: UserRow): Promise<Slip> {
   return {
     userId: account.id,
     name: fullName(account),
-    className: account.studiesIn?.name ?? null,
+    className: account.className,
     username: account.username,
     password: await issueTemporaryPassword(ctx, account.id, ctx.actor.id),
   };

@@ -5,7 +5,7 @@ import multipart from '@fastify/multipart';
 import swagger from '@fastify/swagger';
 import Fastify, { type FastifyInstance } from 'fastify';
 import { jsonSchemaTransform } from 'fastify-type-provider-zod';
-import type * as z from 'zod';
+import * as z from 'zod';
 
 import type { Platform } from '../context';
 import { VERSION } from '../package-files';
@@ -25,6 +25,12 @@ function acceptEmptyJson(app: FastifyInstance): void {
     { parseAs: 'string' },
     (request, body, done) => (body === '' ? done(null, undefined) : parse(request, body, done)),
   );
+}
+
+/** Parsing drops what the contract does not name, so a spare column can never leak. */
+function serializerFor(schema: z.ZodType) {
+  let compiled: z.ZodType | undefined;
+  return (answer: unknown) => JSON.stringify((compiled ??= z.compile(schema)).parse(answer));
 }
 
 async function describeApi(app: FastifyInstance): Promise<void> {
@@ -56,21 +62,19 @@ export async function createHttpServer(
     frameworkErrors: answerError,
   });
   app.setErrorHandler(answerError);
-  // Parsing drops what the contract does not name, so a spare column can never leak.
-  app.setSerializerCompiler<z.ZodType>(
-    ({ schema }) =>
-      (answer) =>
-        JSON.stringify(schema.parse(answer)),
-  );
+  app.setSerializerCompiler<z.ZodType>(({ schema }) => serializerFor(schema));
   acceptEmptyJson(app);
 
-  await addSecurityHeaders(app, platform.settings);
+  addSecurityHeaders(app, platform.settings);
   await app.register(cookie);
   await app.register(multipart, { limits: { files: 1, fields: 10 } });
   await serveClient(app);
   await app.register(compress, {
     encodings: ['gzip'],
     threshold: 2048,
+    // Up to this size, setting up a stream costs more than the compression itself.
+    syncThreshold: 64 * 1024,
+    zlibOptions: { level: 3 },
     globalDecompression: false,
   });
   await describeApi(app);
