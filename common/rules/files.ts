@@ -17,13 +17,13 @@ export const KINDS_FOR: Record<FilePurpose, readonly FileKind[]> = {
 export const TEXT_EXTENSIONS = ['txt', 'csv', 'md', 'py'];
 
 export const EXTENSIONS: Record<FileKind, string[]> = {
-  image: 'jpg jpeg jfif png apng webp gif avif heic heif'.split(' '),
+  image: 'jpg jpeg jfif png apng webp gif avif heic heif tif tiff'.split(' '),
   pdf: ['pdf'],
   audio: 'mp3 m4a m4b aac ogg oga opus weba wav flac amr wma'.split(' '),
   video: 'mp4 m4v webm mov ogv 3gp mkv avi wmv asf mpg'.split(' '),
   archive: ['zip'],
   document: [
-    ...'doc docx xls xlsx ppt pptx pps ppsx odt ods odp rtf epub tif tiff bmp'.split(' '),
+    ...'doc docx xls xlsx ppt pptx pps ppsx odt ods odp rtf epub bmp'.split(' '),
     ...TEXT_EXTENSIONS,
   ],
 };

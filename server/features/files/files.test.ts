@@ -63,6 +63,23 @@ describe('a photo', () => {
     expect((await sharp(await student.get(url)).metadata()).exif).toBeUndefined();
   });
 
+  test('saved as TIFF becomes a JPEG with no place, unless that would lose pages', async () => {
+    const photo = await makePhoto();
+    const tiff = await sharp(photo).withXmp('<x>GPSLatitude</x>').tiff().toBuffer();
+    expect(tiff.includes('GPSLatitude')).toBe(true);
+    const { url, name } = await uploadFile(student, 'attachment', 'scan.tiff', tiff);
+    const stored = await student.get(url);
+    expect([name, (await sharp(stored).metadata()).format]).toEqual(['scan.jpg', 'jpeg']);
+    expect(stored.includes('GPSLatitude')).toBe(false);
+
+    const twoPages = sharp([photo, photo], { join: { animated: true } })
+      .tiff()
+      .toBuffer();
+    await expect(uploadFile(student, 'attachment', 'scan.tif', twoPages)).rejects.toThrow(
+      'Save it as a PDF',
+    );
+  });
+
   test('that moves keeps its frames', async () => {
     const frames = await Promise.all([
       makePhoto(),

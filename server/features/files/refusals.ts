@@ -62,6 +62,12 @@ export const refuse = defineRefusals({
     kk: 'Сурет тым үлкен. Ең көбі {limit} Мп болуы керек',
     en: 'The picture is too large. The limit is {limit} megapixels',
   },
+  picture_has_pages: {
+    status: 415,
+    ru: 'В этом файле TIFF несколько страниц. Сохраните его как PDF',
+    kk: 'Бұл TIFF файлында бірнеше бет бар. Оны PDF пішімінде сақтаңыз',
+    en: 'This TIFF has several pages. Save it as a PDF',
+  },
   too_many_entries: {
     status: 413,
     ru: 'В архиве слишком много файлов. Допустимо не больше {limit}',

@@ -71,7 +71,8 @@ export async function cleanPicture(file: string, extension: string, limits: Limi
     extension === 'heic'
       ? await openHeic(file, limits.heicMegapixels)
       : openPicture(file, { autoOrient: true, animated: extension === 'gif' });
-  const { autoOrient: whole, pageHeight = whole.height } = await picture.metadata();
+  const { autoOrient: whole, pageHeight = whole.height, pages = 1 } = await picture.metadata();
+  if (extension === 'tif' && pages > 1) throw new FileProblem('picture_has_pages');
   checkSize(whole, limits.imageMegapixels);
 
   const size = fitForScreen({ width: whole.width, height: pageHeight }, whole.width);

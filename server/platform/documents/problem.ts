@@ -7,6 +7,7 @@ export type ProblemCode =
   | 'file_too_complex'
   | 'too_many_pages'
   | 'too_many_pixels'
+  | 'picture_has_pages'
   | 'too_many_entries'
   | 'unpacks_too_large'
   | 'unsafe_archive_path'
