@@ -58,6 +58,10 @@ export async function planImport(
         ({ subject, className }) => !taught.has(`${account?.id} ${subject.id} ${className}`),
       ),
     };
+    const editsAccount = account?.archived || statusOf(step) === 'moved';
+    if (account && editsAccount && !mayEdit(ctx.actor, account)) {
+      step.problems.push({ code: 'wider_rights' });
+    }
     return { ...step, status: statusOf(step) };
   });
 

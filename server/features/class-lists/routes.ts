@@ -6,13 +6,12 @@ import { refuse } from '../files/refusals';
 import { importClassList } from './service';
 
 async function receiveFile({ request }: Exchange, limit: number): Promise<Buffer> {
-  const bytes = await request
-    .file({ limits: { fileSize: Math.floor(limit * MEGABYTE) } })
-    .then((part) => part?.toBuffer())
-    .catch((error: NodeJS.ErrnoException) => {
-      if (error.code === 'FST_REQ_FILE_TOO_LARGE')
-        throw refuse('file_too_large', { values: { limit } });
-    });
+  const part = await request
+    .file({ limits: { fileSize: limit * MEGABYTE } })
+    .catch(() => undefined);
+  const bytes = await part?.toBuffer().catch(() => undefined);
+  // `toBuffer` does not always fail for a file that was cut off at the limit.
+  if (part?.file.truncated) throw refuse('file_too_large', { values: { limit } });
   if (!bytes) throw refuse('upload_failed');
   if (bytes.length === 0) throw refuse('file_too_small');
   return bytes;

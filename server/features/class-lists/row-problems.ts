@@ -46,6 +46,7 @@ export const ROW_PROBLEMS = {
     en: '“{text}” cannot be a username',
   },
   username_taken: refuseUser('username_taken').reason,
+  wider_rights: refuseUser('wider_rights').reason,
   login_repeated: {
     ru: '«{text}» уже есть выше у другого человека',
     kk: '«{text}» жоғарыда басқа адамда көрсетілген',

@@ -25,11 +25,20 @@ const OTHER_DOCUMENTS = ['ods', 'numbers', 'docx', 'odt', 'rtf', 'pdf', 'xml', '
 
 const holdsAnything = ({ cells }: Sheet['rows'][number]) => cells.some((cell) => cell.trim());
 
+/** The one that splits the most rows. Papa's own guess takes a title for a sign of the wrong one. */
+function separatorOf(text: string) {
+  const rowsSplitBy = (delimiter: string) =>
+    Papa.parse<string[]>(text.slice(0, 10_000), { delimiter }).data.filter((row) => row.length > 1)
+      .length;
+  return ['\t', ';', '|', ','].sort((a, b) => rowsSplitBy(b) - rowsSplitBy(a))[0];
+}
+
 function readText(bytes: Buffer, limits: Limits): Sheet {
   const text = iconv.decode(bytes, chardet.detect(bytes) ?? 'utf8').replace(/\r\n?/g, '\n');
   const rows: Sheet['rows'] = [];
   let [line, start] = [0, 0];
   Papa.parse<string[]>(text, {
+    delimiter: separatorOf(text),
     skipEmptyLines: true,
     step({ data: cells, meta: { cursor }, errors }) {
       for (; text[start] === '\n'; start++) line++;
