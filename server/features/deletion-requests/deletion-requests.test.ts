@@ -6,7 +6,7 @@ import { addBook, uploadFile } from '@server/testing/test-library';
 import { addPerson, addSchool } from '@server/testing/test-school';
 import { addTask, handInWork } from '@server/testing/test-tasks';
 import { sql } from 'kysely';
-import { afterAll, beforeAll, beforeEach, expect, test } from 'vitest';
+import { afterAll, beforeAll, beforeEach, expect, onTestFinished, test } from 'vitest';
 
 let app: TestApp;
 let school: Awaited<ReturnType<typeof addSchool>>;
@@ -120,6 +120,8 @@ test("erasing a student leaves no trace of them, and their classmate's work whol
   );
 
   await erase('erased.one');
+  await app.db.updateTable('jobs').set({ runAt: '2020-01-01T00:00:00Z' }).execute();
+  await app.runJobs();
   expect(await tablesMentioning(traces)).toEqual([]);
   expect(existsSync(storedPath(app.platform.settings, file.id))).toBe(false);
   expect(await classmate.get(`my/tasks/${task.id}`)).toEqual(kept);
@@ -139,4 +141,22 @@ test('erasing a teacher leaves their tasks, files, books and marks to the school
   expect((await admin.get(`tasks/${task.id}/results/${student.id}`)).finalScore).toBe(8);
   expect(String(await student.get(`files/${sheet.id}`))).toBe('Solve it');
   expect((await student.get(`books/${book.id}`)).pageCount).toBe(10);
+});
+
+test('with no address to send it to, the letter waits in the outbox; all senders share a limit', async () => {
+  const bare = await openTestApp();
+  onTestFinished(() => bare.close());
+  const { student } = await addSchool(bare);
+  await bare.visitor.post('deletion-requests', { login: student.username });
+  expect(await bare.db.selectFrom('outbox').selectAll().execute()).toMatchObject([
+    { recipient: '', body: expect.stringContaining(student.username) },
+  ]);
+
+  await bare.db
+    .updateTable('allowances')
+    .set({ used: 300 })
+    .where('key', '=', 'deletions')
+    .execute();
+  const { status } = await bare.visitor.send('POST', 'deletion-requests', { login: 'another' });
+  expect(status).toBe(429);
 });

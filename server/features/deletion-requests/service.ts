@@ -20,6 +20,7 @@ import * as queries from './queries';
 const REQUESTS_PER_LOGIN: Allowance = { uses: 3, minutes: 60 };
 // Generous, since a whole school sends from one address.
 const REQUESTS_PER_SENDER: Allowance = { uses: 60, minutes: 60 };
+const REQUESTS_IN_ALL: Allowance = { uses: 300, minutes: 60 };
 
 const SUBJECT: Phrase = {
   ru: 'Запрос на удаление учётной записи',
@@ -54,15 +55,18 @@ export async function requestDeletion(
   await ensureMailWorks(ctx);
   await spendAllowance(ctx, `deletion-from:${fingerprint(sender)}`, REQUESTS_PER_SENDER);
   await spendAllowance(ctx, `deletion:${fingerprint(request.login)}`, REQUESTS_PER_LOGIN);
+  await spendAllowance(ctx, 'deletions', REQUESTS_IN_ALL);
 
   const account = await queries.findAccountByLogin(ctx.db, request.login);
   const schoolId = account && !account.allSchools ? account.schoolId : null;
   const administrators = await queries.findAdministratorAddresses(ctx.db, schoolId);
-  const readers = new Map<string | null | undefined, Language>([
-    [ctx.settings.supportEmail, DEFAULT_LANGUAGE],
-    [account?.email, ctx.language],
-    ...administrators.map(({ email, language }) => [email, language ?? DEFAULT_LANGUAGE] as const),
-  ]);
+  const readers = new Map<string, Language>();
+  for (const { email, language } of administrators) {
+    if (email) readers.set(email, language ?? DEFAULT_LANGUAGE);
+  }
+  const { supportEmail = '' } = ctx.settings;
+  if (supportEmail || readers.size === 0) readers.set(supportEmail, DEFAULT_LANGUAGE);
+  if (account?.email) readers.set(account.email, ctx.language);
   const userId = account?.id ?? null;
   const values = {
     username: account?.username ?? '—',
@@ -72,13 +76,12 @@ export async function requestDeletion(
   await inTransaction(ctx, async (ctx) => {
     await queries.insertRequest(ctx.db, request, userId);
     for (const [to, language] of readers) {
-      if (to)
-        await sendMail(ctx, {
-          to,
-          userId,
-          subject: SUBJECT[language],
-          text: say(LETTER, language, values),
-        });
+      await sendMail(ctx, {
+        to,
+        userId,
+        subject: SUBJECT[language],
+        text: say(LETTER, language, values),
+      });
     }
   });
 }
