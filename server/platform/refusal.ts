@@ -65,6 +65,12 @@ export const refuseRequest = defineRefusals({
     kk: 'Бір сұраудағы деректер тым көп',
     en: 'Too much data in one request',
   },
+  server_busy: {
+    status: 429,
+    ru: 'Сервер занят. Попробуйте через минуту',
+    kk: 'Сервер бос емес. Бір минуттан кейін қайталап көріңіз',
+    en: 'The server is busy. Try again in a minute',
+  },
   server_error: {
     status: 500,
     ru: 'Ошибка на сервере. Попробуйте ещё раз',

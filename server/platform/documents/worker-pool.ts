@@ -1,5 +1,6 @@
 import type { Piscina } from 'piscina';
 
+import { createFairQueue } from '../fair-queue';
 import { FileProblem, type ProblemCode } from './problem';
 
 export interface Order {
@@ -16,7 +17,6 @@ export type Outcome =
 interface PoolOptions {
   filename: string;
   threads: number;
-  /** Fewer than `threads`, so that one party's slow files leave a thread for everybody else. */
   threadsPerParty: number;
   heapMb?: number;
 }
@@ -42,20 +42,7 @@ async function startThreads({ filename, threads, heapMb }: PoolOptions): Promise
 /** Threads that are shared fairly. A time limit starts with the work, not with the wait. */
 export function createWorkerPool(options: PoolOptions) {
   let started: Promise<Piscina> | undefined;
-  const working: string[] = [];
-  const waiting: { party: string; begin(): void }[] = [];
-  const threadsOf = (party: string) => working.filter((other) => other === party).length;
-
-  function admitNext(): void {
-    if (working.length >= options.threads) return;
-    const next =
-      waiting.find(({ party }) => threadsOf(party) === 0) ??
-      waiting.find(({ party }) => threadsOf(party) < options.threadsPerParty);
-    if (!next) return;
-    waiting.splice(waiting.indexOf(next), 1);
-    working.push(next.party);
-    next.begin();
-  }
+  const queue = createFairQueue({ atOnce: options.threads, perParty: options.threadsPerParty });
 
   async function fulfil(order: Order, seconds: number): Promise<unknown> {
     const pool = await (started ??= startThreads(options));
@@ -68,18 +55,8 @@ export function createWorkerPool(options: PoolOptions) {
     return outcome.result;
   }
 
-  return async function run(party: string, order: Order, seconds: number): Promise<unknown> {
-    await new Promise<void>((begin) => {
-      waiting.push({ party, begin });
-      admitNext();
-    });
-    try {
-      return await fulfil(order, seconds);
-    } finally {
-      working.splice(working.indexOf(party), 1);
-      admitNext();
-    }
-  };
+  return (party: string, order: Order, seconds: number) =>
+    queue.run(party, () => fulfil(order, seconds));
 }
 
 function isThreadDeath(error: unknown): boolean {

@@ -10,6 +10,9 @@ import { refuseRequest } from '../refusal';
 import { requestLanguage } from './language';
 import type { Authenticate, Exchange, Route } from './route';
 import { storableInput } from './storable';
+import { createVisitorLine } from './visitor-line';
+
+const LARGEST_PUBLIC_BODY = 32 * 1024;
 
 const binary = z.string().meta({ format: 'binary' });
 
@@ -19,6 +22,10 @@ function checked(schema: z.ZodType | undefined, input: unknown, language: Langua
   if (!result.ok) throw refuseRequest('invalid_input', { fields: result.fields });
   return result.value;
 }
+
+/** In a query, `classId=` is the same as no `classId`. */
+const withoutBlanks = (query: unknown) =>
+  Object.fromEntries(Object.entries(query ?? {}).filter(([, value]) => value !== ''));
 
 function successOf({ response, download }: Call) {
   if (response) return { 200: response };
@@ -68,10 +75,12 @@ export function serveApi(
 
   for (const { name, call, handle } of routes) {
     const [method, path] = name.split(' ') as [Method, string];
+    const inTurn = call.access === 'public' && call.body ? createVisitorLine() : undefined;
     app.route({
       method,
       url: `/api/${path.replace(/\{(\w+)\}/g, ':$1')}`,
       schema: documentationOf(call, path),
+      ...(call.access === 'public' && { bodyLimit: LARGEST_PUBLIC_BODY }),
       // Ranges of a file must count its own bytes.
       ...(call.download && { compress: false }),
       async onRequest(request, reply) {
@@ -82,12 +91,13 @@ export function serveApi(
         const ctx = request.getDecorator<VisitorContext>('caller');
         const input = {
           params: checked(call.params, request.params, ctx.language),
-          query: checked(call.query, request.query, ctx.language),
+          query: checked(call.query, withoutBlanks(request.query), ctx.language),
           body: checked(call.body, request.body, ctx.language),
           request,
           reply,
         };
-        const answer = await handle(ctx, input);
+        const work = () => handle(ctx, input);
+        const answer = await (inTurn ? inTurn(request.ip, work) : work());
         return call.response || call.download ? answer : reply.code(204).send();
       },
     });

@@ -5,6 +5,7 @@ import { deliverMailJob } from './delivery';
 import { openSmtp } from './smtp';
 
 export interface Message {
+  /** Empty for a message that stays in the outbox, where the operator reads it. */
   to: string;
   subject: string;
   text: string;
@@ -47,7 +48,7 @@ export function sendMail(platform: Platform, { to, subject, text, userId }: Mess
       .values({ recipient: to, subject, body: text, userId })
       .returning('id')
       .executeTakeFirstOrThrow();
-    if (ctx.settings.smtpUrl) await enqueue(ctx, deliverMailJob, { messageId: id });
+    if (to && ctx.settings.smtpUrl) await enqueue(ctx, deliverMailJob, { messageId: id });
   });
 }
 
