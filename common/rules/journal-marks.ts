@@ -23,17 +23,20 @@ export interface Recommendation {
   parts: Part[];
 }
 
-const exact = (score: number) => new Fraction(hundredths(score));
 const sum = (values: Fraction[]) => values.reduce((a, b) => a.add(b), new Fraction(0));
 const asPercent = (share: Fraction, decimals = 0) => share.mul(100).round(decimals).valueOf();
 
+const total = (work: ScoredWork[], of: 'score' | 'maxScore') =>
+  work.reduce((points, piece) => points + hundredths(piece[of]), 0);
+
 function shareEarned(kind: CountedKind, work: ScoredWork[]): Fraction {
-  if (kind === 'formative') {
-    const shares = work.map(({ score, maxScore }) => exact(score).div(exact(maxScore)));
-    return sum(shares).div(work.length);
-  }
-  const points = sum(work.map(({ score }) => exact(score)));
-  return points.div(sum(work.map(({ maxScore }) => exact(maxScore))));
+  if (kind !== 'formative') return new Fraction(total(work, 'score'), total(work, 'maxScore'));
+  // Fractions are costly, so scores with the same maximum are added as whole numbers first.
+  const shares = [...new Set(work.map(({ maxScore }) => maxScore))].map((maximum) => {
+    const alike = work.filter(({ maxScore }) => maxScore === maximum);
+    return new Fraction(total(alike, 'score'), hundredths(maximum));
+  });
+  return sum(shares).div(work.length);
 }
 
 export function markFor(percent: number): number {

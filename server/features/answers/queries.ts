@@ -1,6 +1,6 @@
 import type { MyTaskQuery } from '@common/contract/answers';
 import type { Context } from '@server/platform/context';
-import { matchesWords, paginate } from '@server/platform/database/fragments';
+import { countOfAll, matchesWords, paginate } from '@server/platform/database/fragments';
 import { sql, type SqlBool } from 'kysely';
 
 import { answerJson, resultsWithTasks, standingColumns, workColumns } from '../results/columns';
@@ -36,7 +36,7 @@ export function listOwnTasks(ctx: Context, query: MyTaskQuery) {
   else if (status) rows = rows.where(resultStatus(), '=', status);
   if (subjectId) rows = rows.where('subjectId', '=', subjectId);
   if (q) rows = rows.where(matchesWords('tasks.searchText', q));
-  return paginate(rows, query, (page) => inListOrder(page, ctx));
+  return paginate(rows, query, (page) => inListOrder(page, ctx).select(countOfAll));
 }
 
 export function listToDoOrMarked(ctx: Context, markedSince: string) {

@@ -3,6 +3,7 @@ import type { List } from '@common/contract/fields';
 import type { Answer } from '@common/contract/results';
 import { askedQuestion, isAnswered } from '@common/rules/asked-questions';
 import type { Context } from '@server/platform/context';
+import { merged } from '@server/platform/merged';
 
 import type { FileRule } from '../files/service';
 import { NO_ANSWER, withOwnStanding, workForStudent } from '../results/presenting';
@@ -37,14 +38,13 @@ export async function getMyTask(ctx: Context, taskId: number): Promise<MyTask> {
   const row = await queries.findOwnTask(ctx, taskId);
   if (!row) throw refuseTask('task_not_found');
   const result = workForStudent(row);
-  return {
-    ...row,
+  return merged(row, {
     result,
     questions: row.questions.map(askedQuestion),
     removedQuestions: row.removedQuestions.filter(({ id }) =>
       isAnswered(result.answer.responses, id),
     ),
-  };
+  });
 }
 
 export async function getOwnAnswer(ctx: Context, taskId: number): Promise<Answer> {

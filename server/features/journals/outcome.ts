@@ -1,5 +1,5 @@
 import type { ConfirmedMarks, JournalCell, JournalTask } from '@common/contract/journals';
-import { recommendMark, recommendYearMark } from '@common/rules/journal-marks';
+import { recommendMark, recommendYearMark, type ScoredWork } from '@common/rules/journal-marks';
 import { getsMarks, type Period, TERMS } from '@common/rules/journal-terms';
 import { dayIn, defaultQuarters, quarterOf } from '@common/rules/school-year';
 
@@ -19,10 +19,9 @@ interface StudentRecord {
 /** What one student's period comes to, the same for the teacher and for the student. */
 export function outcomeOf(journal: StoredJournal, period: Period, record: StudentRecord) {
   const { tasks, cells, marks } = record;
-  const scored = tasks.flatMap(({ kind, maxScore }, index) => {
-    const score = cells[index];
-    return typeof score === 'number' ? { kind, maxScore, score } : [];
-  });
+  const scored = tasks
+    .map(({ kind, maxScore }, index) => ({ kind, maxScore, score: cells[index] }))
+    .filter((work): work is ScoredWork => typeof work.score === 'number');
   const { percent, mark, parts } = recommendMark(scored, journal.weights);
   const termMarks = TERMS[journal.markedBy].flatMap((term) => marks[term] ?? []);
   const recommended = period === 'year' ? recommendYearMark(termMarks) : mark;

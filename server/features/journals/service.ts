@@ -1,6 +1,7 @@
 import type { Journal, JournalCell, JournalSettings, MarkChange } from '@common/contract/journals';
 import { getsMarks, type Period, QUARTERS_OF, termOf, TERMS } from '@common/rules/journal-terms';
 import type { Context } from '@server/platform/context';
+import { merged } from '@server/platform/merged';
 
 import { outcomeOf, presentQuarter } from './outcome';
 import * as queries from './queries';
@@ -28,11 +29,12 @@ type Cells = Record<number, JournalCell | undefined>;
 
 /** A task that both of a moved student's classes had is one column. */
 function mergeByTask(columns: queries.Column[]) {
-  const byId = new Map<number, Omit<queries.Column, 'cells'> & { own: Cells; carried: Cells }>();
-  for (const { cells, ...task } of columns) {
-    const merged = byId.get(task.id) ?? { ...task, own: {}, carried: {} };
-    Object.assign(task.carriedFrom === null ? merged.own : merged.carried, cells);
-    byId.set(task.id, merged);
+  const byId = new Map<number, queries.Column & { own: Cells; carried: Cells }>();
+  for (const column of columns) {
+    const task = byId.get(column.id) ?? merged(column, { own: {}, carried: {} });
+    if (column.carriedFrom === null) task.own = column.cells ?? {};
+    else Object.assign(task.carried, column.cells);
+    byId.set(column.id, task);
   }
   return [...byId.values()];
 }
@@ -54,7 +56,7 @@ export async function getJournal(ctx: Context, id: number, asked?: Period): Prom
     ...rows.filter(({ left }) => !left),
     ...rows.filter(({ left, cells }) => left && cells.some((cell) => cell !== null)),
   ];
-  return { ...journal, period, getsMarks: getsMarks(journal.grade), tasks, students };
+  return merged(journal, { period, getsMarks: getsMarks(journal.grade), tasks, students });
 }
 
 export async function changeSettings(ctx: Context, id: number, change: Partial<JournalSettings>) {

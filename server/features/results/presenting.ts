@@ -11,6 +11,7 @@ import {
   isReturned,
   statusOf,
 } from '@common/rules/task-status';
+import { merged } from '@server/platform/merged';
 
 type Derived = Pick<Standing, 'status' | 'returned' | 'late' | 'percent'>;
 type StoredStanding = AttemptFacts & Omit<Standing, keyof Derived> & { maxScore: number };
@@ -39,13 +40,12 @@ export const NO_ANSWER: Answer = {
 
 export function withStanding<Row extends StoredStanding>(row: Row): Row & Derived {
   const now = Date.now();
-  return {
-    ...row,
+  return merged(row, {
     status: statusOf(row, now),
     returned: isReturned(row, now),
     late: isLate(row),
     percent: percentOf(row.finalScore, row.maxScore),
-  };
+  });
 }
 
 // Shown any sooner, it would let a student find the right answers by trial.
@@ -53,19 +53,18 @@ const autoScoreForStudent = (row: StoredStanding) =>
   row.finalScore === null ? null : row.autoScore;
 
 export function withOwnStanding<Row extends StoredStanding>(row: Row): Row & Derived {
-  return { ...withStanding(row), autoScore: autoScoreForStudent(row) };
+  return Object.assign(withStanding(row), { autoScore: autoScoreForStudent(row) });
 }
 
 export function workForTeacher<Row extends StoredWork>(row: Row): Row & OwnResult {
   const now = Date.now();
   const answer = row.answer ?? NO_ANSWER;
-  return {
-    ...withStanding(row),
+  return merged(withStanding(row), {
     answer,
     review: reviewOf(row.questions, answer.responses, row.questionPoints),
     closed: isClosed(row, now),
     canTakeBack: canTakeBack(row, now),
-  };
+  });
 }
 
 export function workForStudent<Row extends StoredWork>(row: Row): Row & OwnResult {

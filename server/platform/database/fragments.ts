@@ -17,14 +17,19 @@ export const isAnyOf = (column: string, values: readonly (string | number)[]) =>
 export const isoInstant = <Value extends string | null>(instant: Expression<Value>) =>
   sql<Value>`to_char(${instant} at time zone 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
 
+/** A column for a page whose order reads every row anyway: `paginate` then needs no second query. */
+export const countOfAll = sql<number>`count(*) over ()`.as('countOfAll');
+
 /** One page of the filtered rows, and how many there are. `shape` adds the columns and order. */
-export async function paginate<Schema, From extends keyof Schema, Item>(
+export async function paginate<Schema, From extends keyof Schema, Item extends object>(
   filtered: SelectQueryBuilder<Schema, From, object>,
   { page, perPage }: Pick<ListQuery, 'page' | 'perPage'>,
   shape: (rows: SelectQueryBuilder<Schema, From, object>) => { execute(): Promise<Item[]> },
 ): Promise<List<Item>> {
   const skipped = (page - 1) * perPage;
   const items = await shape(filtered.limit(perPage).offset(skipped)).execute();
+  const [first] = items;
+  if (first && 'countOfAll' in first) return { items, total: Number(first.countOfAll) };
   const isLastPage = items.length < perPage && (items.length > 0 || page === 1);
   if (isLastPage) return { items, total: skipped + items.length };
   const counted = filtered.select(sql<number>`count(*)`.as('total')).$castTo<{ total: number }>();

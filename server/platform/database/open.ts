@@ -1,22 +1,15 @@
-import { CamelCasePlugin, Kysely, PostgresDialect, sql } from 'kysely';
-import pg from 'pg';
+import { Kysely, sql } from 'kysely';
+import type pg from 'pg';
 
 import { OperatorError } from '../operator-error';
+import { SnakeCaseDialect } from './casing';
+import { columnTypes } from './column-types';
 import { startEngine } from './embedded/engine';
 import { createPreparedPool } from './prepared-pool';
 import type { Database, Tables } from './tables';
 
 const OLDEST_SERVER = 15;
 const LONGEST_WAIT_MS = 30_000;
-
-const { builtins } = pg.types;
-const parseInstant = pg.types.getTypeParser(builtins.TIMESTAMPTZ) as (text: string) => Date;
-
-const types = new pg.TypeOverrides();
-types.setTypeParser(builtins.TIMESTAMPTZ, (text) => parseInstant(text).toISOString());
-types.setTypeParser(builtins.DATE, (text) => text);
-types.setTypeParser(builtins.INT8, Number);
-types.setTypeParser(builtins.NUMERIC, Number);
 
 async function ensureSuitable(db: Database): Promise<void> {
   const { version, encoding } = await db
@@ -30,10 +23,13 @@ async function ensureSuitable(db: Database): Promise<void> {
 }
 
 async function open(config: pg.PoolConfig, afterEnd?: () => Promise<void>): Promise<Database> {
-  const pool = createPreparedPool({ types, connectionTimeoutMillis: LONGEST_WAIT_MS, ...config });
+  const pool = createPreparedPool({
+    types: columnTypes,
+    connectionTimeoutMillis: LONGEST_WAIT_MS,
+    ...config,
+  });
   const db = new Kysely<Tables>({
-    dialect: new PostgresDialect({ pool: { ...pool, end: () => pool.end().then(afterEnd) } }),
-    plugins: [new CamelCasePlugin({ maintainNestedObjectKeys: true })],
+    dialect: new SnakeCaseDialect({ pool: { ...pool, end: () => pool.end().then(afterEnd) } }),
   });
   await ensureSuitable(db).catch(async ({ message, code }: NodeJS.ErrnoException) => {
     await db.destroy();

@@ -1,6 +1,8 @@
 import type { PostgresPool, PostgresPoolClient } from 'kysely';
 import pg from 'pg';
 
+import { readColumnsInCamelCase } from './casing';
+
 export const MOST_STATEMENTS = 600;
 // Beyond this it is a bulk insert, whose text changes with the number of rows.
 const MOST_PARAMETERS = 60;
@@ -30,6 +32,7 @@ export function createPreparedPool(config: pg.PoolConfig): PostgresPool {
   // A lost connection fails its query and leaves the pool; unheard, it would end the process.
   const ignore = () => {};
   pool.on('error', ignore).on('connect', (client) => client.on('error', ignore));
+  pool.on('connect', readColumnsInCamelCase);
 
   return {
     async connect() {
