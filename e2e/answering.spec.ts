@@ -193,7 +193,7 @@ test('photos arrive shrunk, upright, in the chosen order and with no location', 
   };
   await task.teacher.put(task.resultPath, { teacherScore: 8, teacherMarks: [remark] });
   await page.reload();
-  await page.getByRole('link', { name: 'Open the marked page 1' }).tap();
+  await page.getByRole('link', { name: 'Open the corrected page 1' }).tap();
   await expect(page).toHaveURL(/\/book/);
   await expect(page.getByText('Check the sign').first()).toBeVisible();
 });

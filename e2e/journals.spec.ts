@@ -46,7 +46,7 @@ test('scores become a confirmed mark that can be copied, exported and understood
 
   const mark = page.getByLabel(`Mark: ${name}`);
   const saved = () => expect(page.getByRole('table')).toHaveAttribute('aria-busy', 'false');
-  await press(page, 'Confirm the recommended');
+  await press(page, 'Confirm the recommended marks');
   await press(page.getByRole('alertdialog', { name: 'Confirm 1 recommended mark?' }), 'Confirm');
   await expect(mark).toHaveValue('4');
   await mark.selectOption('5');

@@ -60,12 +60,30 @@ test('the lists filter and search, and keep that in the address', async ({ visit
   await expectAccessible(phone);
 });
 
-test('a status from a newer server is shown as unknown', async ({ api, visit }) => {
+test('each status has its name, and one from a newer server is unknown', async ({ api, visit }) => {
   const student = await api('student');
   const [task] = (await student.get('my/tasks')).items;
   const page = await visit(student, '/profile');
-  const json = { items: [{ ...task, status: 'appealed' }], total: 1 };
+  const names = {
+    not_started: /Not started/,
+    in_progress: /In progress/,
+    under_review: /Under review/,
+    completed: /Completed/,
+    overdue: /Overdue/,
+    appealed: /Unknown/,
+  };
+  const items = Object.keys(names).map((status, id) => ({ ...task, id, status }));
+  const json = { items, total: items.length };
   await page.route(/\/api\/my\/tasks\?/, (route) => route.fulfill({ json }));
   await page.getByRole('link', { name: 'Tasks' }).click();
-  await expect(page.getByRole('link', { name: task.title })).toContainText('Unknown');
+  await expect(page.getByRole('link', { name: task.title })).toHaveText(Object.values(names));
+});
+
+test('a task of another school is not found', async ({ api, visit, allowErrors }) => {
+  allowErrors(404);
+  const [{ id }] = (await (await api('student')).get('my/tasks')).items;
+  for (const stranger of ['student-b', 'teacher-b']) {
+    const page = await visit(stranger, `/tasks/${id}`);
+    await expect(page.getByText('Task not found')).toBeVisible();
+  }
 });

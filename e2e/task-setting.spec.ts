@@ -51,7 +51,7 @@ test('sets printed pages from an open book within four clicks', async ({ api, vi
   await expect(phone.getByRole('group', { name: 'Page 45' }).first()).toBeVisible();
 });
 
-test("keeps deadlines in the school's time zone on every device", async ({ api, visit }) => {
+test("a device's own time zone never shifts a deadline", async ({ api, visit }) => {
   const teacher = await api('teacher');
   const page = await visit(teacher, '/tasks/create', { timezoneId: 'America/New_York' });
   await textbox(page, 'Title').fill('Far deadline');
@@ -128,7 +128,7 @@ test('puts every mistake on its field and loses nothing, on a phone', async ({
   await expect(group('Files').getByRole('link', { name: 'Үлгі №3.txt' })).toBeVisible();
 
   const { id: studentId, surname, name } = await (await api('student')).get('me');
-  await page.getByLabel('Single students').click();
+  await page.getByLabel('Individual students').click();
   await toggle(page, `${surname} ${name}, 7 «Ә»`);
   await press(page, 'Done');
   await typeDate(page, 'Deadline', '01.09.2020 10:00');

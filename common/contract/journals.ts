@@ -131,7 +131,7 @@ export const journalCalls = {
     body: markChange,
   },
   'GET my/journals': {
-    summary: "The student's scores and marks in each subject, and how the percent came about",
+    summary: "The student's scores and marks in each subject, with the parts of each percent",
     access: ['student'],
     query: z.object({ quarter: wholeNumber(1, 4).optional().describe("Today's, without it.") }),
     response: listOf(ownJournal).extend({ quarter: z.int() }),

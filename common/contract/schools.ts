@@ -36,7 +36,7 @@ const ENDS_TOO_EARLY: Phrase = {
 };
 
 const STARTS_TOO_EARLY: Phrase = {
-  ru: 'Четверть должна начаться после конца предыдущей',
+  ru: 'Четверть должна начаться после окончания предыдущей',
   kk: 'Тоқсан алдыңғы тоқсан аяқталған соң басталуы керек',
   en: 'A quarter must start after the previous one ends',
 };

@@ -19,7 +19,7 @@ import { says } from './validation';
 
 const USERNAME_SIGNS: Phrase = {
   ru: 'Только буквы, цифры, точка, дефис и подчёркивание',
-  kk: 'Тек әріптер, сандар, нүкте, дефис және астын сызу белгісі',
+  kk: 'Тек әріптер, цифрлар, нүкте, дефис және астын сызу белгісі',
   en: 'Use only letters, digits, dots, hyphens and underscores',
 };
 
@@ -123,7 +123,7 @@ export const userCalls = {
     response: listOf(user),
   },
   'POST users': {
-    summary: 'Create an account; its password is shown once and must be changed at first sign-in',
+    summary: 'Create an account; its temporary password is shown only in this answer',
     access: ['admin'],
     body: newUserBody,
     response: userDetails.extend({ password: z.string() }),

@@ -8,7 +8,7 @@ test.each(['7а', '7 «А»', '7-A', '7 "a"', ' 7 А класс', '7А сыны�
   (text) => expect(parseClassName(text)).toEqual({ grade: 7, letter: 'А' }),
 );
 
-test('А, Ә and Б are different classes, and a small school needs no letter', () => {
+test('each Kazakh letter names its own class, and a small school needs no letter', () => {
   const letters = ['7а', '7ә', '7ə', '7б', '7'].map((text) => parseClassName(text)?.letter);
   expect(letters).toEqual(['А', 'Ә', 'Ә', 'Б', '']);
 });

@@ -26,7 +26,7 @@ export const KIND_ABBREVIATIONS: Record<CountedKind, Phrase> = {
 
 export const JOURNAL_WORDS = {
   student: { ru: 'Ученик', kk: 'Оқушы', en: 'Student' },
-  left: { ru: 'выбыл(а)', kk: 'шығып кеткен', en: 'left' },
+  left: { ru: 'выбыл(а)', kk: 'сыныптан кеткен', en: 'left' },
   percent: { ru: 'Процент', kk: 'Пайыз', en: 'Percent' },
   recommended: { ru: 'По расчёту', kk: 'Есеп бойынша', en: 'Recommended' },
   mark: { ru: 'Оценка', kk: 'Баға', en: 'Mark' },

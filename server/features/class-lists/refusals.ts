@@ -4,7 +4,7 @@ export const refuse = defineRefusals({
   list_wrong_type: {
     status: 415,
     ru: 'Неподдерживаемый тип файла. Сохраните список как .xlsx или CSV',
-    kk: 'Файлдың бұл түріне қолдау жоқ. Тізімді .xlsx немесе CSV пішімінде сақтаңыз',
+    kk: 'Файлдың бұл түріне қолдау көрсетілмейді. Тізімді .xlsx немесе CSV пішімінде сақтаңыз',
     en: 'Unsupported file type. Save the list as .xlsx or CSV',
   },
   list_old_format: {
@@ -45,8 +45,8 @@ export const refuse = defineRefusals({
   },
   list_too_long: {
     status: 413,
-    ru: 'В списке больше {limit} строк. Разделите его на части',
-    kk: 'Тізімде {limit} жолдан көп. Оны бөліктерге бөліңіз',
+    ru: 'В списке слишком много строк (допустимо {limit}). Разделите его на части',
+    kk: 'Тізім {limit} жолдан асады. Оны бөліктерге бөліңіз',
     en: 'The list has more than {limit} rows. Split it into parts',
   },
   list_too_heavy: {

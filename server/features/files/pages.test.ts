@@ -36,6 +36,8 @@ test('a page is drawn at the next width up, and only if it exists', async () => 
   expect(await sharp(image).metadata()).toMatchObject({ format: 'webp', width: 800, height: 1132 });
   expect((await teacher.send('GET', `${url}/pages/3/image`)).status).toBe(404);
   expect((await teacher.send('GET', `${url}/pages/3/text`)).status).toBe(404);
+  await teacher.delete(url);
+  expect((await teacher.send('GET', `${url}/pages/2/image`)).body.message).toBe('File not found');
 });
 
 test('a page like a ribbon is drawn within the limits of an image', async () => {
@@ -81,7 +83,7 @@ test('Kazakh in a font that is not embedded is drawn, each letter in its own sha
   expect(tall.height).toBeGreaterThan(small.height * 1.3);
 });
 
-test('thirty requests for one page cause one drawing, and later ones none', async () => {
+test('a page is drawn once, however many ask for it together or later', async () => {
   const draw = vi.fn(async () => Buffer.from('page'));
   const ask = () => cached(app.platform, 'file', 'page', draw);
   const pages = await Promise.all(Array.from({ length: 30 }, ask));

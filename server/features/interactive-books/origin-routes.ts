@@ -23,7 +23,7 @@ const FRAME_PAGE = /* html */ `<!doctype html>
 const FILE_NOT_FOUND: Phrase = {
   ru: 'Файл не найден. Если книга открыта давно, обновите страницу.',
   kk: 'Файл табылмады. Кітап көптен бері ашық тұрса, бетті жаңартыңыз.',
-  en: 'File not found. If the book has been open for long, reload the page.',
+  en: 'File not found. If the book has been open for a long time, reload the page.',
 };
 
 /** A book may run any script of its own, but reaches nothing beyond this origin. */

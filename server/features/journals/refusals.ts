@@ -15,7 +15,7 @@ export const refuse = defineRefusals({
   },
   no_marks_in_grade: {
     status: 400,
-    ru: 'В 1 классе оценки не ставятся',
+    ru: 'В первом классе оценки не ставятся',
     kk: '1-сыныпта баға қойылмайды',
     en: 'Grade 1 gets no marks',
   },

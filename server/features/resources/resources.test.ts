@@ -46,11 +46,13 @@ test('the type follows from the file, and the bank is filtered by it', async () 
   const { teacher, student, subjectId } = await addSchool(app);
   const audio = await addResource({ grade: 7, publisher: 'Атамұра' }, makeAudio(), teacher);
   const sheet = await addResource({ title: 'Жұмыс парағы', subjectId }, await makePdf(1), teacher);
+  const mp4Header = Buffer.from('\0\0\0\x18ftypmp42\0\0\0\0mp42isom');
+  const video = await addResource({}, mp4Header, teacher);
   const expected = {
-    '': [sheet, audio],
+    '': [video, sheet, audio],
     'type=audio': [audio],
     'type=file': [sheet],
-    'type=video': [],
+    'type=video': [video],
     'grade=7&publisher=Атамұра': [audio],
     [`subjectId=${subjectId}&q=жумыс`]: [sheet],
   };

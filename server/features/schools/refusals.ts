@@ -55,11 +55,11 @@ export const refuseSchool = defineRefusals({
     status: 400,
     ru: 'Следующий учебный год этой школы: {years}',
     kk: 'Бұл мектептің келесі оқу жылы: {years}',
-    en: "This school's next year is {years}",
+    en: 'This school’s next year is {years}',
   },
   year_not_over: {
     status: 409,
-    ru: 'Новый учебный год можно начать после конца четвёртой четверти',
+    ru: 'Новый учебный год можно начать после окончания четвёртой четверти',
     kk: 'Жаңа оқу жылын төртінші тоқсан аяқталған соң бастауға болады',
     en: 'The next school year can begin once the fourth quarter has ended',
   },

@@ -20,7 +20,7 @@ export const refuseSubject = defineRefusals({
   subject_exists: {
     status: 409,
     ru: 'Предмет с таким названием уже есть в списке или в архиве',
-    kk: 'Мұндай атауы бар пән тізімде немесе мұрағатта бар',
+    kk: 'Осындай атаулы пән тізімде немесе мұрағатта бар',
     en: 'A subject of this name is already in the list or the archive',
   },
 });

@@ -23,7 +23,7 @@ export const refuseUser = defineRefusals({
     status: 403,
     ru: 'У вас недостаточно прав, чтобы менять эту учётную запись',
     kk: 'Бұл тіркелгіні өзгертуге құқығыңыз жеткіліксіз',
-    en: 'Your rights are not enough to change this account',
+    en: 'You are not allowed to change this account',
   },
   own_rights: {
     status: 403,
@@ -34,7 +34,7 @@ export const refuseUser = defineRefusals({
   own_account: {
     status: 403,
     ru: 'С вашей учётной записью это может сделать только другой администратор',
-    kk: 'Сіздің тіркелгіңізге мұны тек басқа әкімші жасай алады',
+    kk: 'Тіркелгіңізге қатысты бұл әрекетті тек басқа әкімші жасай алады',
     en: 'Only another administrator can do this to your account',
   },
   own_credentials: {
@@ -47,13 +47,13 @@ export const refuseUser = defineRefusals({
     status: 400,
     ru: 'Доступ ко всем школам бывает только у администратора',
     kk: 'Барлық мектепке тек әкімші қол жеткізе алады',
-    en: 'Only an administrator can have all schools',
+    en: 'Only an administrator can manage all schools',
   },
   class_needs_student: {
     status: 400,
     ru: 'В класс можно зачислить только действующего ученика этой школы',
     kk: 'Сыныпқа осы мектепте оқып жүрген оқушыны ғана қабылдауға болады',
-    en: 'Only a present student of this school can join the class',
+    en: 'Only a current student of this school can join the class',
   },
   too_many_slips: {
     status: 400,
@@ -64,7 +64,7 @@ export const refuseUser = defineRefusals({
   last_administrator: {
     status: 409,
     ru: 'Должен остаться хотя бы один администратор всех школ',
-    kk: 'Барлық мектептің кемінде бір әкімшісі қалуы керек',
+    kk: 'Барлық мектепті басқаратын кемінде бір әкімші қалуы керек',
     en: 'At least one administrator of all schools must remain',
   },
 });

@@ -39,7 +39,7 @@ const plainSurface = (scroller: HTMLElement): Surface => ({
   show: (_layout, _scale, { x, y }) => scroller.scrollTo(x, y),
 });
 
-/** Plain pictures at once; EmbedPDF loads behind them, and takes over when it looks the same. */
+/** Shows plain pictures until EmbedPDF, which is slow to load, can replace them unnoticed. */
 export function Pages({
   pages,
   labels,
