@@ -229,7 +229,7 @@ test('files keep their names, markup stays text, and a refused file costs nothin
   await expect(page.getByText('The work was not handed in')).toBeVisible();
   await expectTidy(page);
 
-  await button(page, 'Remove: broken.pdf').tap();
+  await button(page, 'Remove broken.pdf').tap();
   await button(page, 'Hand in').tap();
   await expect(receipt(page)).toBeVisible();
   await page.reload();

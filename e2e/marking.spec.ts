@@ -44,7 +44,7 @@ async function setUp(api: (login: string) => Promise<Api>, size: number, fields:
 
 const scoreField = (page: Page) => page.getByRole('textbox', { name: 'Score', exact: true });
 const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
-const ALL_MARKED = 'No more work waits to be marked';
+const ALL_MARKED = 'No more work to mark';
 
 test('thirty photos are marked with one click, then a score and Enter each', async ({
   api,

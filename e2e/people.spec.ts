@@ -33,6 +33,16 @@ test('an administrator adds, moves and blocks a student', async ({ visit, allowE
   allowErrors(409);
   const page = await visit('admin', '/users?schoolId=1');
   await expect(page.getByText(/^1 - (\d+) of \1$/)).toBeVisible();
+  // A long list draws only the rows in view.
+  const row = (name: string) => page.getByRole('row', { name });
+  await expect(row('Юсупова Сабина')).toHaveCount(0);
+  await row('Абдрахманов Ерасыл').hover();
+  await expect(async () => {
+    await page.mouse.wheel(0, 10_000);
+    await expect(row('Юсупова Сабина')).toBeVisible({ timeout: 1000 });
+  }).toPass();
+  await expect(row('Абдрахманов Ерасыл')).toHaveCount(0);
+
   await press(page, 'Add a user');
   const form = page.getByRole('dialog', { name: 'Add a user' });
   await form.getByLabel('Surname').fill('Жаңабай');

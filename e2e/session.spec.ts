@@ -135,7 +135,9 @@ test('a tab stops, and never calls as a sibling who signs in beside it', async (
   await expect(mine.getByText('student', { exact: true })).toBeVisible();
 });
 
-test('the active role picks the menu and the screens, and is kept', async ({ visit }) => {
+test('switching role changes the menu and the open pages, and outlasts an exit', async ({
+  visit,
+}) => {
   const page = await visit('deputy', '/schools');
   await expect(heading(page, 'This page is for another role')).toBeVisible();
   await expect(menuItems(page)).toHaveCount(6);
@@ -191,6 +193,19 @@ test('the ping goes every five minutes, also after one has failed', async ({
   expect((await pinged).request().postData()).toBeNull();
 });
 
+test('a failure to load the user is logged, and can be retried', async ({ visit, allowErrors }) => {
+  allowErrors(/ERR_FAILED/, /GET me failed/);
+  const page = await visit('student', 'about:blank');
+  await page.route('**/api/me', (route) => route.abort());
+  const logged = page.waitForEvent('console', (line) => line.text().includes('GET me failed'));
+  await page.goto('/profile');
+  await logged;
+  await expect(page.getByRole('alert')).toContainText('Cannot reach the server');
+  await page.unrouteAll();
+  await page.getByRole('button', { name: 'Retry' }).click();
+  await expect(heading(page, 'My profile')).toBeVisible();
+});
+
 test('the language starts as Russian, and a chosen one is stored, sent and kept', async ({
   page,
   allowErrors,
@@ -202,8 +217,8 @@ test('the language starts as Russian, and a chosen one is stored, sent and kept'
 
   for (const [name, code, locale, submit, refusal] of [
     ['English', 'EN', 'en', 'Sign in', 'Wrong username or password'],
-    ['Русский', 'RU', 'ru-KZ', 'Войти', 'Неверный логин или пароль'],
-    ['Қазақша', 'KZ', 'kk', 'Кіру', 'Логин немесе құпиясөз қате'],
+    ['Русский', 'RU', 'ru-KZ', 'Войти', 'Неверное имя пользователя или пароль'],
+    ['Қазақша', 'KZ', 'kk', 'Кіру', 'Пайдаланушы аты немесе құпиясөз қате'],
   ] as const) {
     await page.getByText(name).click();
     const sent = page.waitForRequest('**/api/login');

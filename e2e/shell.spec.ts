@@ -102,7 +102,7 @@ test('a wrong address, a failed call and a broken screen each leave a way on', a
   await expect(page.getByRole('heading', { level: 1 })).toContainText(/journal/i);
 });
 
-test('Kazakh dates and money are right in a browser that has no Kazakh data', async ({
+test('a browser that has no Kazakh data still writes Kazakh months and tenge', async ({
   visit,
   api,
 }) => {

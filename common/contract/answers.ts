@@ -61,7 +61,7 @@ export const answerCalls = {
     response: listOf(myTaskItem),
   },
   'GET my/tasks/summary': {
-    summary: 'The first few of what is due, what was returned and what has just been marked',
+    summary: 'The first few tasks of three lists: due next, returned and recently scored',
     access: ['student'],
     response: myTaskSummary,
   },

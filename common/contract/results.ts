@@ -169,7 +169,8 @@ export const resultCalls = {
     response: result,
   },
   'POST tasks/{id}/results/{userId}/return': {
-    summary: 'Return the work for rework: a new attempt with a new deadline and no score',
+    summary:
+      'Return the work for rework: the score goes, and the answer reopens until the deadline sent',
     access: ['teacher'],
     params: resultParams,
     body: rework,

@@ -12,13 +12,13 @@ const LOCAL_FAILURES = {
   },
   aborted: { ru: 'Отменено', kk: 'Тоқтатылды', en: 'Cancelled' },
   session_stopped: {
-    ru: 'В этом браузере выполнен другой вход',
-    kk: 'Бұл браузерде басқа кіру орындалды',
-    en: 'There is another sign-in in this browser',
+    ru: 'В другой вкладке кто-то вошёл в систему',
+    kk: 'Басқа қойындыда біреу жүйеге кірді',
+    en: 'Somebody signed in from another tab',
   },
   unexpected: {
     ru: 'Что-то пошло не так. Повторите попытку',
-    kk: 'Бір қате шықты. Қайталап көріңіз',
+    kk: 'Күтпеген қате шықты. Қайталап көріңіз',
     en: 'Something went wrong. Try again',
   },
 } satisfies Record<string, Phrase>;

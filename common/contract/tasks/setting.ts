@@ -39,7 +39,7 @@ export const newTask = z.object({
   kind: z.enum(TASK_KINDS).optional().describe('`formative` at first.'),
   maxScore: score(z.number().positive().max(HIGHEST_MAX_SCORE))
     .optional()
-    .describe("At first the sum of the task's points, or 10."),
+    .describe('Defaults to the total of the points; with none, to 10.'),
   classIds: z
     .array(id)
     .max(MOST_CLASSES)

@@ -14,7 +14,7 @@ export const ROW_PROBLEMS = {
   too_many_cells: {
     ru: '«{text}» стоит правее последнего столбца. Текст с запятыми нужно взять в кавычки',
     kk: '«{text}» соңғы бағаннан тыс тұр. Үтірі бар мәтінді тырнақшаға алу керек',
-    en: '“{text}” stands past the last column. Text with commas needs quotation marks',
+    en: '“{text}” is past the last column. Text with commas needs quotation marks',
   },
   name_missing: {
     ru: 'Нужны фамилия и имя',

@@ -71,19 +71,19 @@ export const refuse = defineRefusals({
   too_many_entries: {
     status: 413,
     ru: 'В архиве слишком много файлов. Допустимо не больше {limit}',
-    kk: 'Мұрағатта файл тым көп. Ең көбі {limit} файл болуы керек',
+    kk: 'ZIP мұрағатында файл тым көп. Ең көбі {limit} файл болуы керек',
     en: 'The archive holds too many files. The limit is {limit}',
   },
   unpacks_too_large: {
     status: 413,
     ru: 'После распаковки архив занимает больше {limit} МБ',
-    kk: 'Ашылған мұрағаттың көлемі {limit} МБ-тан асады',
+    kk: 'Ашылған ZIP мұрағатының көлемі {limit} МБ-тан асады',
     en: 'The archive unpacks to more than {limit} MB',
   },
   unsafe_archive_path: {
     status: 422,
     ru: 'В архиве есть файл с недопустимым именем или путём',
-    kk: 'Мұрағатта атауы немесе жолы жарамсыз файл бар',
+    kk: 'ZIP мұрағатында атауы немесе жолы жарамсыз файл бар',
     en: 'The archive holds a file with an invalid name or path',
   },
 });

@@ -4,8 +4,8 @@ export const refuse = defineRefusals({
   // Not a 401, which would send the client away from the form.
   wrong_credentials: {
     status: 400,
-    ru: 'Неверный логин или пароль',
-    kk: 'Логин немесе құпиясөз қате',
+    ru: 'Неверное имя пользователя или пароль',
+    kk: 'Пайдаланушы аты немесе құпиясөз қате',
     en: 'Wrong username or password',
   },
   wrong_password: { status: 400, ru: 'Неверный пароль', kk: 'Құпиясөз қате', en: 'Wrong password' },
@@ -36,13 +36,13 @@ export const refuse = defineRefusals({
   email_taken: {
     status: 409,
     ru: 'Этот адрес электронной почты уже занят',
-    kk: 'Бұл электрондық пошта бос емес',
+    kk: 'Бұл электрондық пошта мекенжайы бос емес',
     en: 'This email is already taken',
   },
   too_many_attempts: {
     status: 429,
     ru: 'Слишком много попыток. Повторите через {minutes} мин',
-    kk: 'Әрекет тым көп. {minutes} минуттан кейін қайталаңыз',
+    kk: 'Талпыныс тым көп. {minutes} минуттан кейін қайталаңыз',
     en: 'Too many attempts. Try again in {minutes} min',
   },
 });

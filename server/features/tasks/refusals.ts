@@ -30,13 +30,13 @@ export const refuse = defineRefusals({
   text_too_long: { status: 400, ...PROBLEMS.tooLong },
   too_many_files: {
     status: 400,
-    ru: 'Можно прикрепить не больше {limit} файлов',
+    ru: 'Слишком много файлов. Допустимо не больше {limit}',
     kk: 'Ең көбі {limit} файл тіркеуге болады',
     en: 'At most {limit} files can be attached',
   },
   too_many_questions: {
     status: 400,
-    ru: 'В задании может быть не больше {limit} вопросов',
+    ru: 'Слишком много вопросов. Допустимо не больше {limit}',
     kk: 'Тапсырмада ең көбі {limit} сұрақ бола алады',
     en: 'A task can have at most {limit} questions',
   },
@@ -55,7 +55,7 @@ export const refuse = defineRefusals({
   pages_reversed: {
     status: 400,
     ru: 'Последняя страница не может быть раньше первой',
-    kk: 'Соңғы бет бірінші беттен бұрын бола алмайды',
+    kk: 'Соңғы бет бастапқы беттен бұрын бола алмайды',
     en: 'The last page cannot come before the first',
   },
   published_after_deadline: {
@@ -68,7 +68,7 @@ export const refuse = defineRefusals({
     status: 400,
     ru: 'Уже выставлен балл {score}, он выше нового максимума. Пересчитайте баллы',
     kk: 'Қойылған {score} балл жаңа ең жоғары балдан асады. Балдарды қайта есептеңіз',
-    en: 'A score of {score} is above the new maximum. Scale the scores instead',
+    en: 'A score of {score} is above the new maximum. Keep the percents instead',
   },
   task_changed: {
     status: 409,
@@ -79,18 +79,18 @@ export const refuse = defineRefusals({
   max_score_choice: {
     status: 409,
     ru: 'Баллы уже выставлены. Оставить их или пересчитать под новый максимум?',
-    kk: 'Балдар қойылып қойған. Оларды қалдыру керек пе, әлде қайта есептеу керек пе?',
+    kk: 'Балдар бұрын қойылған. Оларды қалдыру керек пе, әлде қайта есептеу керек пе?',
     en: 'Work is already scored. Keep the scores, or scale them to the new maximum?',
   },
   answers_affected: {
     status: 409,
     ru: 'Изменение затрагивает уже данные ответы (работ: {count}). Ответы сохранятся, а автоматические баллы будут пересчитаны',
     kk: 'Өзгеріс берілген жауаптарға әсер етеді (жұмыс саны: {count}). Жауаптар сақталады, автоматты балдар қайта есептеледі',
-    en: 'This edit touches answers already given (students: {count}). The answers are kept, and auto scores are worked out again',
+    en: 'This edit affects answers already given (students: {count}). The answers are kept, and auto scores are worked out again',
   },
   question_answered: {
     status: 409,
-    ru: 'На этот вопрос уже ответили: нельзя сменить его тип или убрать выбранный вариант. Удалите вопрос и добавьте новый',
+    ru: 'На этот вопрос уже ответили: нельзя сменить его вид или убрать выбранный вариант. Удалите вопрос и добавьте новый',
     kk: 'Бұл сұраққа жауап берілген: оның түрін өзгертуге немесе таңдалған нұсқаны жоюға болмайды. Сұрақты жойып, жаңасын қосыңыз',
     en: 'This question has answers, so its kind and the chosen options must stay. Remove it and add a new one',
   },

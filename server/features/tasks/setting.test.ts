@@ -40,7 +40,7 @@ describe('setting a task', () => {
     expect((await classmate.send('GET', `my/tasks/${task.id}`)).status).toBe(404);
   });
 
-  test('the maximum starts as the sum of the points, or 10', async () => {
+  test('with no maximum given, the points add up to one, or it is 10', async () => {
     const descriptors = [{ id: 'd', text: 'Neat', points: '1,5' }];
     const task = await addTask(school, { maxScore: undefined, questions: QUIZ, descriptors });
     expect(task.maxScore).toBe(11.5);

@@ -6,7 +6,7 @@ type Entry = Pick<BookSummary, 'grade' | 'subject' | 'language' | 'publisher'>;
 
 /** How books and resources are described. */
 export function useEntryWords() {
-  const { t } = useTranslation('library');
+  const { t } = useTranslation(['library', 'common']);
   const grade = (number: number) => (number === 0 ? t('preschool') : t('gradeName', { number }));
   const language = (code: Language) => t(`languages.${code}`);
   const gradeOf = (entry: Entry) => (entry.grade === null ? undefined : grade(entry.grade));
@@ -20,8 +20,8 @@ export function useEntryWords() {
       [book.language && t(`inLanguage.${book.language}`), book.authors].filter(Boolean).join(' · '),
     factsOf: (entry: Entry) => [
       { label: t('fields.grade'), value: gradeOf(entry) },
-      { label: t('fields.subject'), value: entry.subject?.name },
-      { label: t('fields.language'), value: entry.language && language(entry.language) },
+      { label: t('common:subject'), value: entry.subject?.name },
+      { label: t('common:language'), value: entry.language && language(entry.language) },
       { label: t('fields.publisher'), value: entry.publisher },
     ],
   };

@@ -21,7 +21,7 @@ import { TextNotice } from './TextNotice';
 const OwnerActions = lazyPart(async () => (await import('./OwnerActions')).OwnerActions);
 
 export function BookPage({ book, onChange }: { book: Book; onChange: (book: Book) => void }) {
-  const { t } = useTranslation('library');
+  const { t } = useTranslation(['library', 'common']);
   const format = useFormat();
   const words = useEntryWords();
   const role = useRole();
@@ -38,8 +38,8 @@ export function BookPage({ book, onChange }: { book: Book; onChange: (book: Book
     { label: t('fields.pageCount'), value: book.pageCount > 0 && format.number(book.pageCount) },
     { label: t('fields.price'), value: book.price !== null && format.money(book.price) },
     {
-      label: t('fields.school'),
-      value: allSchools && (book.school?.name ?? t('fields.allSchools')),
+      label: t('common:school'),
+      value: allSchools && (book.school?.name ?? t('common:allSchools')),
     },
   ];
 

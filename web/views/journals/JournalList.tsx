@@ -18,7 +18,7 @@ import { useRole } from '@/store/session';
 import { FILTERS, listJournals } from './preload';
 
 export function JournalList() {
-  const { t } = useTranslation(['journals', 'tasks', 'statistics']);
+  const { t } = useTranslation(['journals', 'common']);
   const [filters, setFilters] = useUrlState(FILTERS);
   const journals = useFetch(listJournals, [useRole(), filters], { keepPrevious: true });
   return (
@@ -49,20 +49,20 @@ export function JournalList() {
       >
         <SchoolSelect
           hideLabel
-          emptyLabel={t('statistics:allSchools')}
+          emptyLabel={t('common:allSchools')}
           value={filters.schoolId}
           onChange={(schoolId) => setFilters({ schoolId, classId: null })}
         />
         <ClassSelect
           hideLabel
-          emptyLabel={t('tasks:list.allClasses')}
+          emptyLabel={t('common:allClasses')}
           schoolId={filters.schoolId}
           value={filters.classId}
           onChange={(classId) => setFilters({ classId })}
         />
         <SubjectSelect
           hideLabel
-          emptyLabel={t('tasks:list.allSubjects')}
+          emptyLabel={t('common:allSubjects')}
           value={filters.subjectId}
           onChange={(subjectId) => setFilters({ subjectId })}
         />

@@ -41,7 +41,7 @@ export default function Profile() {
               },
               {
                 label: t('common:school'),
-                value: me.allSchools ? t('profile.allSchools') : me.school?.name,
+                value: me.allSchools ? t('common:allSchools') : me.school?.name,
               },
               { label: t('common:class'), value: me.classes.map(({ name }) => name).join(', ') },
             ]}

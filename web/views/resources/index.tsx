@@ -22,7 +22,7 @@ const FILTERS = { ...ENTRY_PARAMS, type: param.oneOf(TYPES) };
 const PER_PAGE = 200;
 
 export default function Resources() {
-  const { t } = useTranslation(['resources', 'library']);
+  const { t } = useTranslation(['resources', 'library', 'common']);
   const words = useEntryWords();
   const role = useRole();
   const [filters, setFilters] = useUrlState(FILTERS);
@@ -68,7 +68,7 @@ export default function Resources() {
             header: t('library:fields.grade'),
             cell: ({ grade }) => grade !== null && words.grade(grade),
           },
-          { header: t('library:fields.subject'), cell: ({ subject }) => subject?.name },
+          { header: t('common:subject'), cell: ({ subject }) => subject?.name },
           { header: t('library:fields.publisher'), cell: ({ publisher }) => publisher },
         ]}
       >

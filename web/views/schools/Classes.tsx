@@ -30,7 +30,7 @@ export function Classes({ school, onChange }: SchoolPartProps) {
 
   const actions = (row: SchoolClass) => (
     <Menu
-      label={t('actionsFor', { name: row.name })}
+      label={t('common:actionsFor', { name: row.name })}
       items={[
         { label: t('classes.rename'), icon: Pencil, onAction: () => setEditing(row) },
         { label: t('common:remove'), icon: Trash2, danger: true, onAction: () => askToRemove(row) },

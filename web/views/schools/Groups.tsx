@@ -32,7 +32,7 @@ export function Groups({ schoolId }: { schoolId: number }) {
 
   const actions = (group: Group) => (
     <Menu
-      label={t('actionsFor', { name: group.name })}
+      label={t('common:actionsFor', { name: group.name })}
       items={[
         !group.archived && {
           label: t('common:edit'),
@@ -70,7 +70,7 @@ export function Groups({ schoolId }: { schoolId: number }) {
         <ClassSelect
           hideLabel
           schoolId={schoolId}
-          emptyLabel={t('users.everyClass')}
+          emptyLabel={t('common:allClasses')}
           value={filters.classId}
           onChange={(classId) => setFilters({ classId })}
         />

@@ -39,7 +39,7 @@ function DayFilter({ value, onChange, ...frame }: DayProps) {
 }
 
 export default function StatisticsView() {
-  const { t } = useTranslation(['statistics', 'tasks']);
+  const { t } = useTranslation(['statistics', 'common']);
   const role = useRole();
   const [filters, setFilters] = useUrlState(FILTERS);
   const statistics = useFetch(getStatistics, [role, filters], { keepPrevious: true });
@@ -64,13 +64,13 @@ export default function StatisticsView() {
         ))}
         {role === 'admin' && (
           <SchoolSelect
-            emptyLabel={t('allSchools')}
+            emptyLabel={t('common:allSchools')}
             value={filters.schoolId}
             onChange={(schoolId) => setFilters({ schoolId, classId: null })}
           />
         )}
         <ClassSelect
-          emptyLabel={t('tasks:list.allClasses')}
+          emptyLabel={t('common:allClasses')}
           schoolId={filters.schoolId}
           value={filters.classId}
           onChange={(classId) => setFilters({ classId })}

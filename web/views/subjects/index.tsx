@@ -37,7 +37,7 @@ export default function Subjects() {
 
   const actions = (subject: Subject) => (
     <Menu
-      label={t('actionsFor', { name: subject.name })}
+      label={t('common:actionsFor', { name: subject.name })}
       items={[
         { label: t('common:edit'), icon: Pencil, onAction: () => setEditing({ subject }) },
         archiveItem(t, subject.archived, () =>

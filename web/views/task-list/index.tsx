@@ -18,7 +18,7 @@ import { useRole } from '@/store/session';
 import { FILTERS, listFor, PER_PAGE, STUDENT_FILTERS } from './preload';
 
 export default function TaskListView() {
-  const { t } = useTranslation('tasks');
+  const { t } = useTranslation(['tasks', 'common']);
   const role = useRole();
   const [filters, setFilters] = useUrlState(FILTERS);
   const tasks = useFetch(listFor, [role, filters], { keepPrevious: true });
@@ -62,7 +62,7 @@ export default function TaskListView() {
         )}
       >
         <Select
-          label={t('list.status')}
+          label={t('common:status')}
           hideLabel
           emptyLabel={t('list.allStatuses')}
           options={statuses}
@@ -72,14 +72,14 @@ export default function TaskListView() {
         {role !== 'student' && (
           <ClassSelect
             hideLabel
-            emptyLabel={t('list.allClasses')}
+            emptyLabel={t('common:allClasses')}
             value={filters.classId}
             onChange={(classId) => setFilters({ classId })}
           />
         )}
         <SubjectSelect
           hideLabel
-          emptyLabel={t('list.allSubjects')}
+          emptyLabel={t('common:allSubjects')}
           value={filters.subjectId}
           onChange={(subjectId) => setFilters({ subjectId })}
         />

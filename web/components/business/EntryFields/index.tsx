@@ -30,7 +30,7 @@ interface Props {
 
 /** What describes a book and a resource alike. */
 export function EntryFields({ fields, source, afterTitle, beside, children }: Props) {
-  const { t } = useTranslation('library');
+  const { t } = useTranslation(['library', 'common']);
   const words = useEntryWords();
   const publishersId = useId();
   const publishers = useFetch(getBookFilters, []).data?.publishers;
@@ -52,9 +52,9 @@ export function EntryFields({ fields, source, afterTitle, beside, children }: Pr
             options={GRADES.map((value) => ({ value, label: words.grade(value) }))}
             {...fields.grade}
           />
-          <SubjectSelect label={t('fields.subject')} emptyLabel={unset} {...fields.subjectId} />
+          <SubjectSelect label={t('common:subject')} emptyLabel={unset} {...fields.subjectId} />
           <Select
-            label={t('fields.language')}
+            label={t('common:language')}
             emptyLabel={unset}
             options={LANGUAGES.map((value) => ({ value, label: words.language(value) }))}
             {...fields.language}
@@ -67,8 +67,8 @@ export function EntryFields({ fields, source, afterTitle, beside, children }: Pr
           </datalist>
           {beside}
           <SchoolSelect
-            label={t('fields.school')}
-            emptyLabel={t('fields.allSchools')}
+            label={t('common:school')}
+            emptyLabel={t('common:allSchools')}
             {...fields.schoolId}
           />
         </div>

@@ -12,7 +12,7 @@ export function useEntryFilters(
   filters: UrlState<typeof ENTRY_PARAMS>,
   onFilter: (change: UrlPatch<typeof ENTRY_PARAMS>) => void,
 ) {
-  const { t } = useTranslation('library');
+  const { t } = useTranslation(['library', 'common']);
   const words = useEntryWords();
   const { grades = [], subjects = [], languages = [], publishers = [] } = choices ?? {};
   const selects = [
@@ -24,13 +24,13 @@ export function useEntryFilters(
     },
     {
       name: 'subjectId',
-      label: t('fields.subject'),
-      emptyLabel: t('filters.allSubjects'),
+      label: t('common:subject'),
+      emptyLabel: t('common:allSubjects'),
       options: subjects.map(({ id, name }) => ({ value: id, label: name })),
     },
     {
       name: 'language',
-      label: t('fields.language'),
+      label: t('common:language'),
       emptyLabel: t('filters.allLanguages'),
       options: languages.map((value) => ({ value, label: words.language(value) })),
     },

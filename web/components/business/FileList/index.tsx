@@ -15,7 +15,7 @@ interface Props {
 }
 
 export function FileList({ files, onRemove }: Props) {
-  const { t } = useTranslation('files');
+  const { t } = useTranslation(['files', 'common']);
   const format = useFormat();
   if (files.length === 0) return null;
   return (
@@ -38,7 +38,7 @@ export function FileList({ files, onRemove }: Props) {
             {onRemove && (
               <IconButton
                 icon={Trash2}
-                label={t('remove', { name: file.name })}
+                label={t('common:removeNamed', { name: file.name })}
                 onPress={() => onRemove(file)}
               />
             )}

@@ -24,7 +24,7 @@ interface Props {
 }
 
 export function ResultActions({ task, row, onChange, look, onBefore }: Props) {
-  const { t } = useTranslation('marking');
+  const { t } = useTranslation(['marking', 'common']);
   const [dialog, setDialog] = useState<'return' | 'extend' | 'history'>();
   const close = () => setDialog(undefined);
   const excuse = useAction(afterMarks(excuseStudents), { onDone: onChange });
@@ -69,7 +69,7 @@ export function ResultActions({ task, row, onChange, look, onBefore }: Props) {
   return (
     <>
       {look === 'menu' ? (
-        <Menu label={t('actions.for', { name: row.name })} items={actions} />
+        <Menu label={t('common:actionsFor', { name: row.name })} items={actions} />
       ) : (
         <div className="-mx-2 flex flex-col">
           {actions.map(({ label, icon, onAction }) => (

@@ -72,7 +72,7 @@ export function ResultTable({ task, rows, withClass, pathOf, ...table }: Props) 
           header: t('common:class'),
           cell: ({ className }) => <span className="whitespace-nowrap">{className}</span>,
         },
-        { header: t('columns.status'), cell: (row) => <StatusCell row={row} /> },
+        { header: t('common:status'), cell: (row) => <StatusCell row={row} /> },
         hasAutoScores && {
           header: t('autoScore'),
           align: 'end',

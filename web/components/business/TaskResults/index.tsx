@@ -78,7 +78,7 @@ function Results({ task, fetched, onChange, onTaskChange }: Loaded) {
           <Select
             hideLabel
             label={t('common:class')}
-            emptyLabel={t('allClasses')}
+            emptyLabel={t('common:allClasses')}
             className="sm:ms-auto sm:w-48"
             options={[...classes].map(([value, label]) => ({ value, label }))}
             value={classId}

@@ -44,7 +44,7 @@ function Status({ upload: { file, progress, error, uploaded } }: { upload: Uploa
 }
 
 export function UploadRow({ queue, upload }: { queue: UploadQueue; upload: Upload }) {
-  const { t } = useTranslation('files');
+  const { t } = useTranslation(['files', 'common']);
   const { file, error, uploaded } = upload;
   const { name } = file;
   return (
@@ -67,7 +67,7 @@ export function UploadRow({ queue, upload }: { queue: UploadQueue; upload: Uploa
         {error || uploaded ? (
           <IconButton
             icon={Trash2}
-            label={t('remove', { name })}
+            label={t('common:removeNamed', { name })}
             onPress={() => queue.cancel(upload)}
           />
         ) : (

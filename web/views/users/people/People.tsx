@@ -82,14 +82,14 @@ export function People() {
         empty={<Empty icon={Users} title={t('users.empty')} />}
         columns={[
           { header: t('users.name'), cell: name },
-          { header: t('passwords.login'), cell: login },
+          { header: t('common:username'), cell: login },
           isAdmin && {
             header: t('users.roles'),
             cell: ({ roles }) => roles.map((one) => ROLE_NAMES[one][language]).join(', '),
           },
           seesSchools && {
             header: t('common:school'),
-            cell: (user) => (user.allSchools ? t('users.everySchool') : user.school?.name),
+            cell: (user) => (user.allSchools ? t('common:allSchools') : user.school?.name),
           },
           {
             header: t('common:class'),
@@ -101,7 +101,7 @@ export function People() {
         {seesSchools && (
           <SchoolSelect
             hideLabel
-            emptyLabel={t('users.everySchool')}
+            emptyLabel={t('common:allSchools')}
             value={filters.schoolId}
             onChange={(schoolId) => setFilters({ schoolId, classId: null })}
           />
@@ -109,7 +109,7 @@ export function People() {
         <ClassSelect
           hideLabel
           schoolId={filters.schoolId}
-          emptyLabel={t('users.everyClass')}
+          emptyLabel={t('common:allClasses')}
           value={filters.classId}
           onChange={(classId) => setFilters({ classId })}
         />
@@ -126,7 +126,7 @@ export function People() {
         {isAdmin && (
           <Select
             hideLabel
-            label={t('users.status')}
+            label={t('common:status')}
             emptyLabel={t('users.present')}
             options={STATUSES.map((value) => ({ value, label: t(`users.${value}`) }))}
             value={filters.status}

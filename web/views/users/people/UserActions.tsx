@@ -53,7 +53,7 @@ export function UserActions({ user, onEdit, onChange, onPassword }: Props) {
       )}
       {mayEdit && (
         <Menu
-          label={t('actionsFor', { name })}
+          label={t('common:actionsFor', { name })}
           items={[
             { label: t('common:edit'), icon: Pencil, onAction: onEdit },
             isSomebodyElse && {

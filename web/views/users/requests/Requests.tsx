@@ -38,7 +38,7 @@ export function Requests({ onChange }: { onChange: () => void }) {
 
   const actions = (request: DeletionRequest) => (
     <Menu
-      label={t('actionsFor', { name: request.login })}
+      label={t('common:actionsFor', { name: request.login })}
       items={[
         { label: t('deletion.decline'), icon: X, onAction: () => askToDecline(request) },
         request.account && {
@@ -72,7 +72,7 @@ export function Requests({ onChange }: { onChange: () => void }) {
             header: t('deletion.account'),
             cell: ({ account }) => account?.name ?? t('deletion.unknown'),
           },
-          { header: t('passwords.login'), cell: ({ login }) => login },
+          { header: t('common:username'), cell: ({ login }) => login },
           {
             header: t('deletion.sender'),
             cell: ({ contact, comment }) => [contact, comment].filter(Boolean).join(' · '),

@@ -7,7 +7,7 @@ import { Facts } from '@/components/base/Facts';
 const OWN_COMPUTER = /^(localhost|127\.[\d.]+|\[::1\])$/;
 
 export function SlipText({ slip }: { slip: Slip }) {
-  const { t } = useTranslation('admin');
+  const { t } = useTranslation(['admin', 'common']);
   const toCopy = (text: string) => (
     <code className="text-base font-semibold break-all">{text}</code>
   );
@@ -20,7 +20,7 @@ export function SlipText({ slip }: { slip: Slip }) {
             label: t('passwords.address'),
             value: !OWN_COMPUTER.test(location.hostname) && location.origin,
           },
-          { label: t('passwords.login'), value: toCopy(slip.username) },
+          { label: t('common:username'), value: toCopy(slip.username) },
           { label: t('passwords.password'), value: toCopy(slip.password) },
         ]}
       />

@@ -48,7 +48,7 @@ function Picture({
 }
 
 export function PhotoTile({ answer, photo, index, total, onMove, onRemove }: Props) {
-  const { t } = useTranslation(['answer', 'files']);
+  const { t } = useTranslation(['answer', 'common']);
   const [isLarge, setIsLarge] = useState(false);
   const { name } = photo;
   return (
@@ -98,7 +98,7 @@ export function PhotoTile({ answer, photo, index, total, onMove, onRemove }: Pro
         )}
         <IconButton
           icon={Trash2}
-          label={t('files:remove', { name })}
+          label={t('common:removeNamed', { name })}
           className="ms-auto"
           onPress={onRemove}
         />

@@ -17,7 +17,7 @@ interface Props {
 
 /** A file that the server does not have yet. */
 export function WaitingFile({ answer, file, onRemove }: Props) {
-  const { t } = useTranslation('files');
+  const { t } = useTranslation(['files', 'common']);
   const recording = useLocalAddress(answer.keeper, file.kind === 'audio' ? file.key : undefined);
   return (
     <div
@@ -32,7 +32,11 @@ export function WaitingFile({ answer, file, onRemove }: Props) {
           <p className="font-medium wrap-anywhere">{file.name}</p>
           <Progress file={file} upload={answer.upload} />
         </div>
-        <IconButton icon={Trash2} label={t('remove', { name: file.name })} onPress={onRemove} />
+        <IconButton
+          icon={Trash2}
+          label={t('common:removeNamed', { name: file.name })}
+          onPress={onRemove}
+        />
       </div>
       {recording && (
         <audio controls src={recording} aria-label={file.name} className="h-11 w-full" />

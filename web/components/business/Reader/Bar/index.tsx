@@ -40,7 +40,7 @@ interface Props {
 }
 
 export function Bar({ labels, current, port, zooming, marking, onSearch, ...bar }: Props) {
-  const { t } = useTranslation('reader');
+  const { t } = useTranslation(['reader', 'common']);
   const { zoomIn, zoomOut, setZoom, isSpread } = zooming;
 
   return (
@@ -57,11 +57,19 @@ export function Bar({ labels, current, port, zooming, marking, onSearch, ...bar 
       <span className="hidden @2xl/reader:contents">
         {onSearch && <IconButton icon={Search} label={t('search.title')} onPress={onSearch} />}
         <span className="mx-1 h-5 border-s" />
-        <IconButton icon={ChevronLeft} label={t('previousPage')} onPress={() => port.turn(-1)} />
+        <IconButton
+          icon={ChevronLeft}
+          label={t('common:pager.previous')}
+          onPress={() => port.turn(-1)}
+        />
       </span>
       <PageField labels={labels} current={current} onGo={port.goTo} />
       <span className="hidden @2xl/reader:contents">
-        <IconButton icon={ChevronRight} label={t('nextPage')} onPress={() => port.turn(1)} />
+        <IconButton
+          icon={ChevronRight}
+          label={t('common:pager.next')}
+          onPress={() => port.turn(1)}
+        />
         <span className="mx-1 h-5 border-s" />
       </span>
       <span className="hidden @4xl/reader:contents">
