@@ -199,3 +199,15 @@ test('the list and the summary put what is due first', async () => {
     marked: listOf(marked),
   });
 });
+
+test('work is taken back ten times at most, and then stays handed in', async () => {
+  const { student } = school;
+  const answer = `tasks/${(await addTask(school)).id}/answer`;
+  const statuses = [];
+  for (let round = 0; round <= 10; round++) {
+    await student.post(`${answer}/submit`);
+    statuses.push((await student.send('POST', `${answer}/take-back`)).status);
+  }
+  expect(statuses).toEqual([...Array(10).fill(200), 409]);
+  expect((await student.get('my/tasks?status=under_review')).total).toBe(1);
+});

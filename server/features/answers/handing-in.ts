@@ -11,8 +11,11 @@ import {
 } from '../results/ledger';
 import { getResult } from '../results/service';
 import { refuse } from './refusals';
-import { keepListedFiles } from './saving-queries';
+import { findTakeBacks, keepListedFiles } from './saving-queries';
 import { getOwnAnswer } from './service';
+
+// Each hand-in keeps a copy of the work.
+const MOST_TAKE_BACKS = 10;
 
 type Own = Awaited<ReturnType<typeof lockOwnResult>>;
 
@@ -61,6 +64,8 @@ export function takeBack(ctx: Context, taskId: number, revision?: number) {
   return changeOwnResult(ctx, taskId, async (ctx, { result: row, scoring }) => {
     if (!row.handedInAt) return;
     if (!canTakeBack(row, Date.now())) throw refuse('cannot_take_back');
+    if ((await findTakeBacks(ctx, row)).length >= MOST_TAKE_BACKS)
+      throw refuse('taken_back_too_often');
     const work = await sealAnswer(ctx, row, revision);
     const set = { handedInAt: null, autoScore: storedAutoScore(scoring, work, false) };
     await changeResults(ctx, [{ row, set, event: 'taken_back' }]);

@@ -125,3 +125,14 @@ test('only its teachers change a task or its results', async () => {
     expect((await otherTeacher.send('GET', `tasks/${id}${part}`)).status).toBe(404);
   }
 });
+
+test('released right answers wait until the work can no longer be taken back', async () => {
+  const { teacher, student } = school;
+  const { id } = await addTask(school, { questions: [...QUIZ, ESSAY], keysReleased: true });
+  const receipt = await handInWork(student, id, { responses: {} });
+  expect(receipt).toMatchObject({ canTakeBack: true, review: null });
+  expect(await allThatStudentReads(id)).not.toMatch(KEY_TRACES);
+
+  await teacher.patch(`tasks/${id}`, { deadline: inDays(-1) });
+  expect((await student.get(`my/tasks/${id}`)).result.review.capital.rightAnswer).toBe('b');
+});

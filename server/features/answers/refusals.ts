@@ -25,6 +25,12 @@ export const refuse = defineRefusals({
     kk: 'Жұмысты енді қайтарып алуға болмайды: мерзімі өткен немесе ол бағаланған',
     en: 'The work can no longer be taken back: it is past its deadline or scored',
   },
+  taken_back_too_often: {
+    status: 409,
+    ru: 'Работу забирали слишком много раз. Попросите учителя вернуть её на доработку',
+    kk: 'Жұмыс тым көп рет қайтарып алынды. Мұғалімнен оны пысықтауға қайтаруын сұраңыз',
+    en: 'The work was taken back too many times. Ask the teacher to return it for rework',
+  },
   nothing_to_hand_in: {
     status: 409,
     ru: 'В этом задании ничего сдавать не нужно',

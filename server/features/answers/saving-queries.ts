@@ -85,3 +85,14 @@ export function keepListedFiles({ db, actor }: Context, taskId: number) {
     .where('position', 'is not', null)
     .execute();
 }
+
+export function findTakeBacks({ db, actor }: Context, of: { taskId: number; attempt: number }) {
+  return db
+    .selectFrom('resultEvents')
+    .select('id')
+    .where('taskId', '=', of.taskId)
+    .where('userId', '=', actor.id)
+    .where('attempt', '=', of.attempt)
+    .where('kind', '=', 'taken_back')
+    .execute();
+}

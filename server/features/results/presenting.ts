@@ -68,7 +68,9 @@ export function workForTeacher<Row extends StoredWork>(row: Row): Row & OwnResul
 }
 
 export function workForStudent<Row extends StoredWork>(row: Row): Row & OwnResult {
-  const showsKeys = row.keysReleased && (row.handedInAt !== null || isClosed(row, Date.now()));
+  const now = Date.now();
+  const isSealed = row.handedInAt === null ? isClosed(row, now) : !canTakeBack(row, now);
+  const showsKeys = row.keysReleased && isSealed;
   const work = workForTeacher({ ...row, questions: showsKeys ? row.questions : [] });
   return {
     ...work,
