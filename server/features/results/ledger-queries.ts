@@ -49,6 +49,7 @@ export function lockTaught(ctx: Context, taskId: number, userIds?: number[]) {
 
 export function lockScored(db: Database, taskId: number) {
   return locked(db, taskId)
+    .select(['descriptorIds', 'questionPoints'])
     .where(sql<boolean>`num_nonnulls(handed_in_at, auto_score, final_score, earlier_score) > 0`)
     .execute();
 }

@@ -1,8 +1,8 @@
 import { isDeepStrictEqual } from 'node:util';
 
-import type { TaskChange } from '@common/contract/tasks';
-import type { Scoring } from '@common/rules/question-checking';
-import { finalScoreOf, rescale } from '@common/rules/scores';
+import type { Responses, TaskChange } from '@common/contract/tasks';
+import { scoreFromPoints, type Scoring } from '@common/rules/question-checking';
+import { finalScoreOf, rescale, sumOfPoints } from '@common/rules/scores';
 import type { Context } from '@server/platform/context';
 
 import { refuse as refuseTask } from '../tasks/refusals';
@@ -24,6 +24,20 @@ function checkChoice(rows: LockedResult[], maxScore: number, choice: TaskChange[
   if (choice === 'keep' && score > maxScore) {
     throw refuseTask('scores_above_maximum', { field: 'maxScore', values: { score } });
   }
+}
+
+type Row = Awaited<ReturnType<typeof lockScored>>[number];
+
+const allPoints = ({ questions, descriptors }: Scoring) =>
+  sumOfPoints([...questions, ...descriptors]);
+
+/** The new sum, if the teacher's score was the sum of the points that they and the old key gave. */
+function summedAgain(row: Row, responses: Responses, before: Scoring, after: Scoring) {
+  const { questionPoints, descriptorIds, teacherScore } = row;
+  const sumBy = (task: Scoring) => scoreFromPoints(task, responses, questionPoints, descriptorIds);
+  const gavePoints = descriptorIds.length + Object.keys(questionPoints).length > 0;
+  const isSum = gavePoints && teacherScore === sumBy(before);
+  return isSum && allPoints(before) === allPoints(after) ? sumBy(after) : null;
 }
 
 /** Works every score out again after an edit. The task is locked and already holds the edit. */
@@ -48,7 +62,9 @@ export async function rescoreTask(
     const unaided = finalScoreOf({ ...row, autoScore }, row.hasPartsToMark);
     // An auto score is a share of the maximum, so only as the teacher's own can it stay as it is.
     const kept = unaided === row.finalScore ? row.teacherScore : row.finalScore;
-    const teacherScore = keeps ? kept : scaled(row.teacherScore);
+    const teacherScore = keeps
+      ? kept
+      : (summedAgain(row, work.responses, before, after) ?? scaled(row.teacherScore));
     return { row, set: { autoScore, teacherScore, earlierScore: scaled(row.earlierScore) } };
   });
   await changeResults(ctx, changes);

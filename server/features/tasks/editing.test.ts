@@ -176,3 +176,23 @@ test("an extension outlives the class's new deadline only while it is later", as
   const { deadline } = await edit(id, { deadline: inDays(8) });
   expect(await resultOf(id)).toMatchObject({ deadline, extended: false });
 });
+
+test("a corrected key moves a teacher's score that was the sum of points, and no other", async () => {
+  const { teacher, student, classmate } = school;
+  const essay = { id: 'why', kind: 'open', prompt: 'Why?', points: 8 };
+  const { id } = await addTask(school, { questions: [{ ...QUIZ[3], value: '15' }, essay] });
+  for (const [one, teacherScore] of [
+    [student, 6],
+    [classmate, 5],
+  ] as const) {
+    await handInWork(one, id, { responses: { half: '1,5' } });
+    await teacher.put(`tasks/${id}/results/${one.id}`, {
+      questionPoints: { why: 6 },
+      teacherScore,
+    });
+  }
+
+  await teacher.patch(`tasks/${id}`, { questions: [QUIZ[3], essay] });
+  expect((await teacher.get(`tasks/${id}/results/${student.id}`)).finalScore).toBe(8);
+  expect((await teacher.get(`tasks/${id}/results/${classmate.id}`)).finalScore).toBe(5);
+});
