@@ -2,6 +2,7 @@ import type { Language } from '@common/rules/language';
 import type { Role } from '@common/rules/roles';
 import type { FastifyBaseLogger } from 'fastify';
 
+import { lostRace } from './database/faults';
 import type { Database } from './database/tables';
 import type { Settings } from './settings';
 
@@ -41,12 +42,20 @@ export function administers(actor: Actor, schoolId: number | null): boolean {
 /**
  * Runs the work in one transaction, or joins the one already open. Use only the context that it
  * hands over: the embedded database has one connection, so the outer one would wait for itself.
- * For the same reason, never hash, render or stream inside.
+ * For the same reason, never hash, render or stream inside. Work that loses a race with another
+ * transaction runs again, so it must change nothing but the database.
  */
 export function inTransaction<C extends Platform, Result>(
   ctx: C,
   work: (ctx: C) => Promise<Result>,
+  retries = 2,
 ): Promise<Result> {
   if (ctx.db.isTransaction) return work(ctx);
-  return ctx.db.transaction().execute((db) => work({ ...ctx, db }));
+  return ctx.db
+    .transaction()
+    .execute((db) => work({ ...ctx, db }))
+    .catch((error: NodeJS.ErrnoException) => {
+      if (retries > 0 && lostRace(error)) return inTransaction(ctx, work, retries - 1);
+      throw error;
+    });
 }

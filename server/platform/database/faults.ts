@@ -19,3 +19,6 @@ export function isDatabaseUnavailable(error: NodeJS.ErrnoException): boolean {
     DRIVER_MESSAGES.test(message)
   );
 }
+
+/** A deadlock, or a row that was deleted between being read and being referred to. */
+export const lostRace = ({ code }: NodeJS.ErrnoException) => code === '40P01' || code === '23503';
