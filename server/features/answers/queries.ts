@@ -11,10 +11,11 @@ const MOST_IN_SUMMARY = 1000;
 
 const ownResults = ({ db, actor }: Context) => resultsWithTasks(db).where(isOwnResult(actor));
 
-/** 0 for what is due, 1 for what is overdue but still accepted, 2 for the rest. */
+/** 0 for what is due, 1 for what is overdue but still awaited, 2 for the rest. */
 const urgency = () => sql<number>`(case ${resultStatus()}
   when 'completed' then 2 when 'under_review' then 2
-  when 'overdue' then case when tasks.closes_at_deadline then 2 else 1 end
+  when 'overdue' then case when tasks.closes_at_deadline or (select archived_at is not null
+    from teaching_groups where id = results.group_id) then 2 else 1 end
   else case when ${deadlineHasPassed('results.deadline')} then 2 else 0 end end)`;
 
 const isToDo = () => sql<SqlBool>`${urgency()} < 2`;

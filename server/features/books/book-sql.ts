@@ -7,15 +7,15 @@ import { entryPairs, isEditableBy, isInSchoolOf } from '../catalogue/entry-sql';
 export const bookIsOnShelfOf = (actor: Actor) =>
   sql<SqlBool>`(${isInSchoolOf(actor, 'books')} and books.archived_at is null)`;
 
-/** An archived book stays open to those who can bring it back, and for the tasks set from it. */
+/** Off the shelf, a book stays open to those who can bring it back, and for the tasks set from it. */
 export function bookIsOpenTo(actor: Actor) {
   const isConcerned =
     hasRole(actor, 'teacher') || hasRole(actor, 'admin')
       ? sql`true`
       : sql`exists (select from results where task_id = tasks.id and user_id = ${actor.id})`;
-  return sql<SqlBool>`(${isInSchoolOf(actor, 'books')} and (
-    books.archived_at is null or ${isEditableBy(actor, 'books')}
-    or exists (select from tasks where tasks.book_id = books.id and ${isConcerned})))`;
+  return sql<SqlBool>`(${bookIsOnShelfOf(actor)} or ${isEditableBy(actor, 'books')} or exists (
+    select from tasks
+    where tasks.book_id = books.id and tasks.school_id = ${actor.schoolId} and ${isConcerned}))`;
 }
 
 export const bookJson = ({ actor, language }: Context) => sql<BookSummary>`json_build_object(

@@ -20,7 +20,6 @@ export function endMemberships(db: Database, userIds: number[]) {
     .set({ leftAt: sql`now()` })
     .where(isAnyOf('userId', userIds))
     .where('leftAt', 'is', null)
-    .returning('classId')
     .execute();
 }
 
@@ -45,6 +44,15 @@ export function insertLessons(db: Database, lessons: Lesson[]) {
     insert into group_teachers (group_id, user_id)
     select id, "userId" from groups join given on (class_id, subject_id) = ("classId", "subjectId")
     on conflict do nothing`.execute(db);
+}
+
+export function findStudentsOf(db: Database, classIds: number[]) {
+  return db
+    .selectFrom('classMembers')
+    .select('userId')
+    .where(isAnyOf('classId', classIds))
+    .where('leftAt', 'is', null)
+    .execute();
 }
 
 export function deleteLessonsOf(db: Database, userId: number) {

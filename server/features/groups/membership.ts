@@ -12,9 +12,16 @@ export async function placeStudents(ctx: Context, placements: queries.Placement[
   await applyMembershipChange(ctx, userIds);
 }
 
-/** No student's tasks change: a new group has none, and an archived one kept its students. */
-export async function addLessons({ db }: Context, lessons: queries.Lesson[]): Promise<void> {
-  await queries.insertLessons(db, lessons);
+export async function addLessons(ctx: Context, lessons: queries.Lesson[]): Promise<void> {
+  await queries.insertLessons(ctx.db, lessons);
+  const students = await queries.findStudentsOf(
+    ctx.db,
+    lessons.map(({ classId }) => classId),
+  );
+  await applyMembershipChange(
+    ctx,
+    students.map(({ userId }) => userId),
+  );
 }
 
 export async function stopTeaching({ db }: Context, userId: number): Promise<void> {

@@ -8,7 +8,10 @@ import * as queries from './queries';
 
 /** Each of the student's subjects, for the quarter or the half-year that holds it. */
 export async function listOwnJournals(ctx: Context, askedQuarter?: number) {
-  const journals = await queries.findOwnJournals(ctx);
+  const journals = (await queries.findOwnJournals(ctx)).filter(
+    (journal, _, all) =>
+      journal.isPresent || all.find(({ subjectId }) => subjectId === journal.subjectId) === journal,
+  );
   const [first] = journals;
   if (!first) return { quarter: askedQuarter ?? 1, items: [], total: 0 };
 

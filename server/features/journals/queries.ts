@@ -70,13 +70,19 @@ export function findJournal(ctx: Context, groupId: number) {
     .executeTakeFirst();
 }
 
+/** The student's groups, and then those in which they left work behind this year. */
 export function findOwnJournals(ctx: Context) {
+  const { id } = ctx.actor;
+  const places = sql`select group_id from group_students where user_id = ${id}`;
+  const former = sql`select group_id from results where user_id = ${id} and moved`;
+  const isPresent = sql<boolean>`(g.archived_at is null and g.id in (${places}))`;
   return journals(ctx)
-    .select(marksOf(sql`${ctx.actor.id}`).as('marks'))
-    .where('g.archivedAt', 'is', null)
-    .where('g.id', 'in', (groups) =>
-      groups.selectFrom('groupStudents').select('groupId').where('userId', '=', ctx.actor.id),
-    )
+    .select([marksOf(sql`${id}`).as('marks'), isPresent.as('isPresent')])
+    .where(sql<boolean>`g.id in (${places} union ${former})`)
+    .where(sql<boolean>`(g.archived_at is null or g.id in (${former}))`)
+    .whereRef('classes.schoolYear', '=', 'schools.schoolYear')
+    .orderBy('isPresent', 'desc')
+    .orderBy('g.id')
     .execute();
 }
 

@@ -104,14 +104,14 @@ export async function assign(
   before?: Schedule,
 ): Promise<void> {
   const { db } = ctx;
+  // First, since it waits for students who are joining or leaving.
+  const allTaught = await queries.findTaughtGroups(ctx, task.schoolId, task.subjectId);
   const earlier = await queries.findAudience(ctx, task.id);
   const earlierGroups = new Map(earlier.groups.map((group) => [group.groupId, group]));
   const isChosenAnew = sent.classIds || sent.groupIds || sent.studentIds;
   const choice: Choice = isChosenAnew ? sent : choiceOf(earlier);
 
-  const taught = (await queries.findTaughtGroups(ctx, task.schoolId, task.subjectId)).filter(
-    ({ id, archived }) => !archived || earlierGroups.has(id),
-  );
+  const taught = allTaught.filter(({ id, archived }) => !archived || earlierGroups.has(id));
   const taughtIds = taught.map(({ id }) => id);
   const wholeIds = wholeGroupIds(taught, choice);
   const places = [

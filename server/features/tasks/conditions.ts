@@ -26,21 +26,25 @@ export const resultStatus = (now = Date.now()) => sql<TaskStatus>`(case
 /** Neither the student nor a teacher has put anything into the `results` row. */
 export const resultIsUntouched = sql<SqlBool>`(results.started_at is null and results.attempt = 1
   and results.ticked_off_at is null and results.final_score is null and not results.excused
-  and results.teacher_comment = '')`;
+  and (results.revision = 0 or not exists (select from result_events
+    where (task_id, user_id, kind) = (results.task_id, results.user_id, 'scored'))))`;
 
 export const administersTask = (actor: Actor) => administersSchool(actor, 'tasks.schoolId');
 
 /** A draft may have no groups yet, so it is its author's too. */
+export const isOwnDraft = ({ id, schoolId }: Actor) =>
+  sql<SqlBool>`(tasks.publish_at is null and tasks.author_id = ${id} and tasks.school_id = ${schoolId})`;
+
 export const teachesTask = (actor: Actor) =>
   hasRole(actor, 'teacher')
-    ? sql<boolean>`(coalesce(tasks.publish_at is null and tasks.author_id = ${actor.id}, false)
+    ? sql<boolean>`(${isOwnDraft(actor)} is true
         or exists (select from task_groups where task_groups.task_id = tasks.id
           and ${teachesGroup(actor, 'taskGroups.groupId')}))`
     : sql.lit(false);
 
 /** The student has moved to the actor, in whose journal this result now counts. */
 const inheritsResult = (actor: Actor) => sql<SqlBool>`(
-  results.moved and tasks.school_id = ${actor.schoolId} and exists (
+  results.moved and tasks.school_id = ${actor.schoolId} and ${taskIsLive()} and exists (
     select from group_students place join teaching_groups present on present.id = place.group_id
     where place.user_id = results.user_id and place.subject_id = tasks.subject_id
       and present.archived_at is null and ${teachesGroup(actor, 'place.groupId')}))`;

@@ -5,20 +5,18 @@ import { deadlineHasPassed, resultIsUntouched } from './conditions';
 
 type Ids = readonly number[];
 
-const placesOf = (studentIds: Ids) => sql`(
-  select group_students.group_id, group_students.user_id
-  from group_students join users on users.id = group_students.user_id
-  where group_students.user_id = any(${studentIds}) and users.archived_at is null)`;
+const placesOf = (studentIds: Ids) =>
+  sql`(select group_id, user_id from group_students where user_id = any(${studentIds}))`;
 
 const hasLeft = (studentIds: Ids) => sql`(not exists (
   select from ${placesOf(studentIds)} kept
   where kept.group_id = results.group_id and kept.user_id = results.user_id))`;
 
-/** Setting a task shares this lock, so one set at the same moment cannot miss a newcomer. */
+/** Setting a task shares this lock, so it neither misses a newcomer nor reaches one who is leaving. */
 export function lockGroupsOf(db: Database, studentIds: Ids) {
   return sql`
     select from teaching_groups
-    where id in (select group_id from ${placesOf(studentIds)} place)
+    where class_id in (select class_id from class_members where user_id = any(${studentIds}))
     order by id for update`.execute(db);
 }
 
@@ -51,8 +49,12 @@ export function giveOpenTasks(db: Database, studentIds: Ids) {
     on conflict do nothing`.execute(db);
 }
 
+/** A group that was archived while its class went on, say in subgroups, hands its marks on too. */
 export function flagMoved(db: Database, studentIds: Ids) {
   return sql`
     update results set moved = not moved
-    where user_id = any(${studentIds}) and moved <> ${hasLeft(studentIds)}`.execute(db);
+    where user_id = any(${studentIds}) and moved <> (${hasLeft(studentIds)} or exists (
+      select from teaching_groups g join classes on classes.id = g.class_id
+      where g.id = results.group_id
+        and g.archived_at < coalesce(classes.archived_at, 'infinity')))`.execute(db);
 }

@@ -9,6 +9,7 @@ import { contentColumns, headingColumns, personName } from './columns';
 import {
   administersTask,
   deadlineHasPassed,
+  isOwnDraft,
   isOwnResult,
   overseesTask,
   resultIsUntouched,
@@ -79,10 +80,10 @@ export function findTask(ctx: Context, id: number) {
     .executeTakeFirst();
 }
 
-const taughtTaskIds = ({ id }: Actor) => sql<SqlBool>`tasks.id in (
-  select task_id from task_groups join group_teachers using (group_id) where user_id = ${id}
+const taughtTaskIds = (actor: Actor) => sql<SqlBool>`tasks.id in (
+  select task_id from task_groups join group_teachers using (group_id) where user_id = ${actor.id}
   union all
-  select id from tasks where author_id = ${id} and publish_at is null)`;
+  select id from tasks where ${isOwnDraft(actor)})`;
 
 type GroupScope = (groupColumn: string) => Expression<SqlBool>;
 
