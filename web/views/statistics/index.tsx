@@ -46,7 +46,7 @@ export default function StatisticsView() {
   return (
     <>
       <PageHeading title={t('title')} />
-      <div className="grid grid-cols-2 gap-3 max-sm:*:nth-[n+3]:col-span-2 sm:grid-cols-4">
+      <div className="grid gap-3 sm:grid-cols-2 xl:grid-cols-4">
         {(['from', 'to'] as const).map((end) => (
           <DayFilter
             key={end}
