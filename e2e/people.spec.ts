@@ -63,7 +63,7 @@ test('an administrator adds, moves and blocks a student', async ({ visit, allowE
   await form.getByLabel('Roles').click();
   await page.getByRole('dialog', { name: 'Roles' }).getByText('Student').click();
   await press(page, 'Done');
-  await form.getByLabel('Class').selectOption({ label: '7 «А»' });
+  await form.getByLabel('Class').selectOption({ label: '7 «В»' });
   await press(page, 'Save');
   await expect(form.getByText('This email is already taken')).toBeVisible();
   await form.getByLabel('Email').clear();
@@ -95,7 +95,7 @@ test('a new subject gets a subgroup, whose teacher picks its students', async ({
   await admin.goto('/schools?id=1&tab=groups');
   await press(admin, 'Assign a teacher');
   const form = admin.getByRole('dialog', { name: 'Assign a teacher' });
-  await form.getByLabel('Class').selectOption({ label: '7 «А»' });
+  await form.getByLabel('Class').selectOption({ label: '7 «В»' });
   await form.getByLabel('Subject').selectOption({ label: 'Chess' });
   await form.getByLabel('Teachers').click();
   await admin.getByRole('dialog', { name: 'Teachers' }).getByText('Ахметова').click();
@@ -103,7 +103,7 @@ test('a new subject gets a subgroup, whose teacher picks its students', async ({
   await form.getByLabel('Subgroup').fill('1');
   await form.getByText('Алимов Тимур').click();
   await press(admin, 'Save');
-  await expect(admin.getByRole('row', { name: '7 «А», Chess (1)' })).toBeVisible();
+  await expect(admin.getByRole('row', { name: '7 «В», Chess (1)' })).toBeVisible();
 
   const teacher = await visit('teacher', '/users?tab=subgroups', { phone: true });
   await press(teacher, 'Pick students');

@@ -56,17 +56,17 @@ test("a device's own time zone never shifts a deadline", async ({ api, visit }) 
   const page = await visit(teacher, '/tasks/create', { timezoneId: 'America/New_York' });
   await textbox(page, 'Title').fill('Far deadline');
   await toggle(page, '7 «Ә»');
-  await toggle(page, '7 «А»');
+  await toggle(page, '7 «В»');
   await typeDate(page, 'Deadline', '15.01.2098 23:59');
   await expect(page.getByText('By the school’s clock')).toBeVisible();
   await toggle(page, 'A deadline for each class');
-  await typeDate(page, 'Deadline, 7 «А»', '17.01.2098 08:30');
+  await typeDate(page, 'Deadline, 7 «В»', '17.01.2098 08:30');
   await press(page, 'Set the task');
 
   const task = await savedTask(page, teacher);
   expect(task.groups.map(({ deadline }) => deadline)).toEqual([
-    '2098-01-17T03:30:00.000Z',
     '2098-01-15T18:59:00.000Z',
+    '2098-01-17T03:30:00.000Z',
   ]);
   for (const timezoneId of ['Asia/Dhaka', 'America/New_York']) {
     const phone = await visit('student', '/tasks?q=far+deadline', { phone: true, timezoneId });
@@ -82,7 +82,7 @@ test("a device's own time zone never shifts a deadline", async ({ api, visit }) 
   await textbox(page, 'Instructions').press('ControlOrMeta+V');
   await expect(textbox(page, 'Instructions')).toHaveText(
     new RegExp(
-      `Far deadline.*«А»: 17 January 2098, 08:30.*«Ә»: 15 January 2098, 23:59.*/tasks/${task.id}$`,
+      `Far deadline.*«Ә»: 15 January 2098, 23:59.*«В»: 17 January 2098, 08:30.*/tasks/${task.id}$`,
     ),
   );
 });
