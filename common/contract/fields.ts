@@ -4,7 +4,7 @@ import { LANGUAGES, type Phrase } from '../rules/language';
 import { says } from './validation';
 
 const LARGEST_ID = 2 ** 31 - 1;
-export const MAX_PER_PAGE = 200;
+const MAX_PER_PAGE = 200;
 
 /** A whole number, which a path or a query spells as digits. */
 export const wholeNumber = (min: number, max: number) =>

@@ -22,7 +22,7 @@ export const newGroupBody = z.object({
 });
 export type NewGroup = z.output<typeof newGroupBody>;
 
-export const groupChangeBody = z
+const groupChangeBody = z
   .object({ teacherIds, subgroup, studentIds, archived: z.boolean() })
   .partial();
 export type GroupChange = z.output<typeof groupChangeBody>;

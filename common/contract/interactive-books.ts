@@ -12,7 +12,7 @@ const partState = z.object({
   data: z.string().describe('What the part saved, as JSON. Only the book reads it.'),
   score: bookScore.nullable(),
 });
-export type PartState = z.output<typeof partState>;
+type PartState = z.output<typeof partState>;
 
 export const TOO_MUCH_STATE = {
   ru: 'Книга сохраняет слишком много данных',

@@ -47,7 +47,7 @@ const highlight = mark.extend({
 
 const typedText = mark.extend({ kind: z.literal('text'), x: unit, y: unit, text: plainText });
 
-export const pageMark = z
+const pageMark = z
   .discriminatedUnion('kind', [stroke, highlight, typedText])
   .describe(`Positions run from 0 to ${PAGE_UNITS} across the page and down it.`);
 

@@ -98,7 +98,7 @@ export type Marking = z.output<typeof marking>;
 export const rework = z.object({ deadline: instant, teacherComment: comment.optional(), revision });
 export type Rework = z.output<typeof rework>;
 
-export const RESULT_EVENTS = [
+const RESULT_EVENTS = [
   'handed_in',
   'taken_back',
   'scored',

@@ -73,7 +73,7 @@ export const newSchoolBody = schoolFields.extend({
 });
 export type NewSchool = z.output<typeof newSchoolBody>;
 
-export const schoolChangeBody = schoolFields.extend({ archived: z.boolean() }).partial();
+const schoolChangeBody = schoolFields.extend({ archived: z.boolean() }).partial();
 export type SchoolChange = z.output<typeof schoolChangeBody>;
 
 export const quartersBody = z.object({
@@ -93,7 +93,7 @@ export const quartersBody = z.object({
 });
 export type QuartersBody = z.output<typeof quartersBody>;
 
-export const nextYearBody = z.object({
+const nextYearBody = z.object({
   schoolYear: schoolYear.describe('The year to begin. Sending it again changes nothing.'),
   finalGrade: wholeNumber(1, HIGHEST_GRADE).default(11).describe('Its students leave the school.'),
 });

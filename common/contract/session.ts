@@ -11,7 +11,7 @@ const LONGEST_PASSWORD = 256;
 const typedPassword = z.string().min(1).max(LONGEST_PASSWORD);
 export const newPassword = z.string().min(SHORTEST_PASSWORD).max(LONGEST_PASSWORD);
 
-export const signInBody = z.object({
+const signInBody = z.object({
   login: requiredText(254),
   password: typedPassword,
   remember: z.boolean().default(false),

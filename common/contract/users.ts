@@ -58,9 +58,7 @@ export const newUserBody = userFields
   .describe("A username and a password are made up when not given; the school is the caller's.");
 export type NewUser = z.output<typeof newUserBody>;
 
-export const userChangeBody = userFields
-  .extend({ blocked: z.boolean(), archived: z.boolean() })
-  .partial();
+const userChangeBody = userFields.extend({ blocked: z.boolean(), archived: z.boolean() }).partial();
 export type UserChange = z.output<typeof userChangeBody>;
 
 const user = z.object({

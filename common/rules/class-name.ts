@@ -1,3 +1,5 @@
+import { inCyrillic } from './look-alikes';
+
 export const HIGHEST_GRADE = 12;
 
 export interface ClassName {
@@ -5,13 +7,6 @@ export interface ClassName {
   /** Empty in a small school with one class in the grade. */
   letter: string;
 }
-
-const LATIN = 'ABCEHIKMOPTXYƏ';
-const CYRILLIC = 'АВСЕНІКМОРТХУӘ';
-
-/** Capitals, with each Latin one replaced by the Cyrillic letter that looks the same. */
-const cyrillicCapitals = (text: string) =>
-  text.toUpperCase().replace(/[A-ZƏ]/g, (latin) => CYRILLIC[LATIN.indexOf(latin)] ?? latin);
 
 const WORD_FOR_CLASS = /класс|кл\.|сыныбы|сынып|class|grade/giu;
 const GRADE_AND_LETTER = /^(\d{1,2}) ?(\p{L}{1,2}\d?)?$/u;
@@ -23,7 +18,7 @@ export function parseClassName(text: string): ClassName | undefined {
     .replace(WORD_FOR_CLASS, ' ')
     .replace(/[^\p{L}\p{N}?\uFFFD]+/gu, ' ')
     .trim();
-  const [, digits, letter = ''] = GRADE_AND_LETTER.exec(cyrillicCapitals(bare)) ?? [];
+  const [, digits, letter = ''] = GRADE_AND_LETTER.exec(inCyrillic(bare.toUpperCase())) ?? [];
   const grade = Number(digits);
   return grade <= HIGHEST_GRADE ? { grade, letter } : undefined;
 }

@@ -17,7 +17,7 @@ export interface Part {
   weight: number;
 }
 
-export interface Recommendation {
+interface Recommendation {
   percent: number | null;
   mark: number | null;
   parts: Part[];

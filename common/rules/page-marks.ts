@@ -8,7 +8,7 @@ export const MOST_MARKS = 5000;
 export const LONGEST_STROKE = 1000;
 export const LONGEST_MARK_TEXT = 2000;
 export const MOST_HIGHLIGHT_BOXES = 300;
-export const LARGEST_LAYER = 1_000_000;
+const LARGEST_LAYER = 1_000_000;
 
 /** Names a page by its file, so that marks stay with it when a list of pages is reordered. */
 export const pageKey = (fileId: string, page: number) => `${fileId}:${page}`;

@@ -1,6 +1,6 @@
 import type { Phrase } from './language';
 
-export const DEFAULT_MAX_SCORE = 10;
+const DEFAULT_MAX_SCORE = 10;
 export const HIGHEST_MAX_SCORE = 10_000;
 export const LONGEST_COMMENT = 5000;
 
@@ -54,7 +54,7 @@ export function defaultMaxScore(parts: readonly { points: number }[]): number {
   return Math.min(sumOfPoints(parts), HIGHEST_MAX_SCORE) || DEFAULT_MAX_SCORE;
 }
 
-export interface ScoreFacts {
+interface ScoreFacts {
   teacherScore: number | null;
   autoScore: number | null;
   handedInAt: string | null;

@@ -65,7 +65,7 @@ export function canTakeBack(facts: AttemptFacts, now: number): boolean {
 }
 
 export const TASK_STATES = ['draft', 'scheduled', 'published', 'archived'] as const;
-export type TaskState = (typeof TASK_STATES)[number];
+type TaskState = (typeof TASK_STATES)[number];
 
 export function stateOf(
   { publishAt, archivedAt }: { publishAt: string | null; archivedAt: string | null },

@@ -4,7 +4,7 @@ import type { Caller } from '@server/testing/caller';
 
 import type { Person, Scene } from './scene';
 
-export interface Request {
+interface Request {
   params?: Record<string, unknown>;
   query?: Record<string, unknown>;
   body?: object;

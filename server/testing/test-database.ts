@@ -33,7 +33,7 @@ async function onServer(connectionString: string, statement: string): Promise<vo
   await client.query(statement).finally(() => client.end());
 }
 
-export interface TestDatabase {
+interface TestDatabase {
   env: { DATA_DIR: string; DATABASE_URL?: string };
   remove(): Promise<void>;
 }

@@ -72,5 +72,3 @@ export async function startServer(command: 'serve' | 'demo', given: ServerEnv, p
   const oneTimePassword = /one-time password (\S+)/.exec(server.output())?.[1];
   return { ...server, url, env, oneTimePassword };
 }
-
-export type TestServer = Awaited<ReturnType<typeof startServer>>;

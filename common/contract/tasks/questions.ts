@@ -9,7 +9,7 @@ import { PROBLEMS, says } from '../validation';
 
 export const MOST_OPTIONS = 30;
 export const MOST_DESCRIPTORS = 50;
-export const MOST_POINTS = 1000;
+const MOST_POINTS = 1000;
 const LONGEST_PROMPT = 20_000;
 const LONGEST_OPTION = 5000;
 

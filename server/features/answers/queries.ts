@@ -3,7 +3,13 @@ import type { Context } from '@server/platform/context';
 import { countOfAll, matchesWords, paginate } from '@server/platform/database/fragments';
 import { sql, type SqlBool } from 'kysely';
 
-import { answerJson, resultsWithTasks, standingColumns, workColumns } from '../results/columns';
+import {
+  answerJson,
+  ofResult,
+  resultsWithTasks,
+  standingColumns,
+  workColumns,
+} from '../results/columns';
 import { contentColumns, headingColumns } from '../tasks/columns';
 import { deadlineHasPassed, isOwnResult, overseesResult, resultStatus } from '../tasks/conditions';
 
@@ -66,11 +72,7 @@ export function findOwnAnswer(ctx: Context, taskId: number) {
 
 export function findOverseenFile({ db, actor }: Context, fileId: string) {
   return resultsWithTasks(db)
-    .innerJoin('answerFiles', (join) =>
-      join
-        .onRef('answerFiles.taskId', '=', 'results.taskId')
-        .onRef('answerFiles.userId', '=', 'results.userId'),
-    )
+    .innerJoin('answerFiles', (join) => join.on(ofResult('answerFiles')))
     .select('fileId')
     .where('fileId', '=', fileId)
     .where(overseesResult(actor))

@@ -2,7 +2,7 @@ import type { AnswerSave } from '@common/contract/answers';
 import type { Context } from '@server/platform/context';
 import { sql } from 'kysely';
 
-import { resultsWithTasks } from '../results/columns';
+import { ofResult, resultsWithTasks } from '../results/columns';
 import { isOwnResult } from '../tasks/conditions';
 
 export function findSaveState({ db, actor }: Context, taskId: number) {
@@ -13,11 +13,7 @@ export function findSaveState({ db, actor }: Context, taskId: number) {
   const interactive = sql<boolean>`exists (
     select from books where books.id = tasks.book_id and format = 'interactive')`;
   return resultsWithTasks(db)
-    .leftJoin('answers', (join) =>
-      join
-        .onRef('answers.taskId', '=', 'results.taskId')
-        .onRef('answers.userId', '=', 'results.userId'),
-    )
+    .leftJoin('answers', (join) => join.on(ofResult('answers')))
     .select(['results.deadline', 'startedAt', 'handedInAt', 'needsHandIn', 'closesAtDeadline'])
     .select(['answers.revision', 'saveId', 'savedAt', 'bookScore'])
     .select([fileIds.as('fileIds'), interactive.as('interactive')])

@@ -7,6 +7,7 @@ import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type SqlBool, type Updateable } from 'kysely';
 
 import { entryDetails, filterValues, isEditableBy, passesFilters } from '../catalogue/entry-sql';
+import { classIdsOf } from '../groups/scope';
 import { resourceIsOpenTo, resourceJson } from '../resources/resource-sql';
 import { bookIsOnShelfOf, bookIsOpenTo, bookJson } from './book-sql';
 
@@ -17,11 +18,7 @@ const readAt = (actor: Actor) => sql`(select updated_at from reading_positions
 
 /** A student's own grade, and those that a teacher teaches. */
 const gradesOf = (actor: Actor) => sql`array(
-  select grade from classes where archived_at is null and id in (
-    select class_id from class_members where user_id = ${actor.id} and left_at is null
-    union all
-    select class_id from teaching_groups join group_teachers on group_id = id
-    where user_id = ${actor.id} and archived_at is null))`;
+  select grade from classes where archived_at is null and id in ${classIdsOf(actor.id)})`;
 
 const ORDERS = {
   suggested: (actor: Actor) =>

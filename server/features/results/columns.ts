@@ -8,6 +8,11 @@ import { fileJson } from '../files/file-json';
 export const resultsWithTasks = (db: Database) =>
   db.selectFrom('results').innerJoin('tasks', 'tasks.id', 'results.taskId');
 
+/** Joins a table that hangs on `results`. */
+export const ofResult = (table: 'answers' | 'answerFiles' | 'resultEvents') =>
+  sql<boolean>`${sql.ref(`${table}.taskId`)} = results.task_id
+    and ${sql.ref(`${table}.userId`)} = results.user_id`;
+
 export const standingColumns = [
   'results.deadline',
   'results.extended',

@@ -5,7 +5,7 @@ import { sql, type SqlBool } from 'kysely';
 import { teachesGroup } from '../groups/scope';
 import { personName } from '../tasks/columns';
 import { isOwnResult, overseesResult, overseesTask, taskIsLive } from '../tasks/conditions';
-import { canBeAccepted, resultsWithTasks, standingColumns, workColumns } from './columns';
+import { canBeAccepted, ofResult, resultsWithTasks, standingColumns, workColumns } from './columns';
 
 const LONGEST_HISTORY = 500;
 const COMMENTS_LOOKED_AT = 1000;
@@ -75,15 +75,11 @@ export async function listEvents(ctx: Context, taskId: number, userId: number) {
 
 export function findHandIn(ctx: Context, taskId: number, userId: number, eventId: number) {
   return resultsWithTasks(ctx.db)
-    .innerJoin('resultEvents as events', (join) =>
-      join
-        .onRef('events.taskId', '=', 'results.taskId')
-        .onRef('events.userId', '=', 'results.userId'),
-    )
+    .innerJoin('resultEvents', (join) => join.on(ofResult('resultEvents')))
     .select('work')
     .where('results.taskId', '=', taskId)
     .where(mayRead(ctx, userId))
-    .where('events.id', '=', eventId)
+    .where('resultEvents.id', '=', eventId)
     .executeTakeFirst();
 }
 

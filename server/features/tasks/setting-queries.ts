@@ -3,6 +3,7 @@ import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type Updateable } from 'kysely';
 
 import { teachesGroup } from '../groups/scope';
+import { ofResult } from '../results/columns';
 import { teachesTask } from './conditions';
 import { hasWork } from './queries';
 
@@ -66,11 +67,7 @@ export function findAnswerTraces(db: Database, taskId: number) {
     where split_part(mark ->> 'page', ':', 1) = books.file_id::text)`;
   return db
     .selectFrom('answers')
-    .innerJoin('results', (join) =>
-      join
-        .onRef('results.taskId', '=', 'answers.taskId')
-        .onRef('results.userId', '=', 'answers.userId'),
-    )
+    .innerJoin('results', (join) => join.on(ofResult('answers')))
     .innerJoin('tasks', 'tasks.id', 'answers.taskId')
     .leftJoin('books', 'books.id', 'tasks.bookId')
     .select(['responses', 'handedInAt', markedPages.as('markedPages')])

@@ -16,7 +16,7 @@ import { refuseUser } from './refusals';
 import { ensureMayGrant } from './rights';
 import { getUser } from './service';
 
-export type NewAccount = Omit<queries.AccountFields, 'username'> & { username?: string | null };
+type NewAccount = Omit<queries.AccountFields, 'username'> & { username?: string | null };
 
 /** Nobody can sign in to such an account until a password is issued for it. */
 const NO_PASSWORD = { passwordHash: null, mustChangePassword: true };

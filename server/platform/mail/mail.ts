@@ -4,7 +4,7 @@ import { defineRefusals } from '../refusal';
 import { deliverMailJob } from './delivery';
 import { openSmtp } from './smtp';
 
-export interface Message {
+interface Message {
   /** Empty for a message that stays in the outbox, where the operator reads it. */
   to: string;
   subject: string;

@@ -1,3 +1,5 @@
+import { inCyrillic } from '@common/rules/look-alikes';
+
 /** A cell without what cannot be seen in it. */
 export const tidy = (cell: string) =>
   cell
@@ -6,14 +8,8 @@ export const tidy = (cell: string) =>
     .replace(/[\s\p{Cc}]+/gu, ' ')
     .trim();
 
-const LATIN = 'aceiopxyhəABCEHIKMOPTXƏ';
-const CYRILLIC = 'асеіорхуһәАВСЕНІКМОРТХӘ';
-
 /** A Latin letter inside a Cyrillic word stands for the one that looks like it. */
-const inOneScript = (word: string) =>
-  /\p{Script=Cyrillic}/u.test(word)
-    ? word.replace(/\p{Script=Latin}/gu, (latin) => CYRILLIC[LATIN.indexOf(latin)] ?? latin)
-    : word;
+const inOneScript = (word: string) => (/\p{Script=Cyrillic}/u.test(word) ? inCyrillic(word) : word);
 
 /** A name typed all in capitals, or with none, gets them where they belong. */
 export function tidyName(cell: string): string {

@@ -1,4 +1,4 @@
-export type FaultCode =
+type FaultCode =
   | 'list_wrong_type'
   | 'list_old_format'
   | 'list_unreadable'

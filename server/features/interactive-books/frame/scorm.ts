@@ -3,9 +3,9 @@ import { shareOfPoints } from '@common/rules/book-state';
 import { Scorm12API, Scorm2004API } from 'scorm-again';
 
 /** What a book has set, by element, such as `cmi.suspend_data`. */
-export type ScormValues = Map<string, string>;
+type ScormValues = Map<string, string>;
 
-export interface ScormRecords {
+interface ScormRecords {
   scorm12: ScormValues;
   scorm2004: ScormValues;
 }

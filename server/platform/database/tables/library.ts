@@ -7,7 +7,7 @@ import type { Generated } from 'kysely';
 
 import type { Instant, Json } from './columns';
 
-export interface EntryColumns {
+interface EntryColumns {
   id: Generated<number>;
   /** `null` when it is open to every school. */
   schoolId: number | null;
