@@ -53,8 +53,8 @@ test('a password that somebody else set is changed before anything else', async 
 }) => {
   const deputy = await api('deputy');
   const { username, password } = await deputy.post('users', {
-    lastName: 'Жаңабай',
-    firstName: 'Әли',
+    lastName: 'жаңабай',
+    firstName: 'әли',
     roles: ['student'],
   });
 

@@ -109,8 +109,11 @@ test('any 401 clears the session and loads the sign-in page afresh', async ({
   expect(Object.keys((await stored(page)).local).sort()).toEqual(['host', 'lang', 'user_id']);
   expect(await tokenCookie(page)).toBeUndefined();
 
+  await page.evaluate(() => localStorage.setItem('host', 'an earlier origin'));
   await submitSignIn(page, 'teacher');
   await expect(page).toHaveURL(/\/(profile|resources)$/);
+  await expect(profileMenu(page)).toBeVisible();
+  expect((await stored(page)).local.host).toBe('an earlier origin');
 });
 
 test('a tab stops, and never calls as a sibling who signs in beside it', async ({ visit }) => {
@@ -227,6 +230,7 @@ test('the language starts as Russian, and a chosen one is stored, sent and kept'
       'accept-language': locale,
       'content-type': 'application/json',
     });
+    expect((await sent).headers()).not.toHaveProperty('authorization');
     await expect(page.getByRole('alert')).toHaveText(refusal);
     await expect(page.locator('html')).toHaveAttribute('lang', locale);
     expect((await stored(page)).local.lang).toBe(code);

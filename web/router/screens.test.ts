@@ -4,6 +4,23 @@ import { menuFor } from './menu';
 import { paths } from './paths';
 import { matchScreen, SCREEN_NAMES, SCREENS } from './screens';
 
+test.each([
+  [
+    'user',
+    `/ /profile /resources /resources/1 /users /statistics /schools /subjects /book-upload
+    /resource-upload /books/1 /tasks /tasks/create /tasks/1 /student/journals /journals`,
+  ],
+  [
+    'auth',
+    `/login /reset-password /new-password /delete-account /books/1/show /tasks/1/book
+    /tasks/1/book/2/user/3`,
+  ],
+])('each address of the %s layout has a screen in it', (layout, addresses) => {
+  for (const address of addresses.split(/\s+/)) {
+    expect(matchScreen(address)?.layout, address).toBe(layout);
+  }
+});
+
 test('only four paths need no sign-in', () => {
   const open = Object.values(SCREENS).filter(({ access }) => access === 'public');
   expect(open.map(({ path }) => path)).toEqual([

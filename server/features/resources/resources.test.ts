@@ -47,7 +47,9 @@ test('the type follows from the file, and the bank is filtered by it', async () 
   const audio = await addResource({ grade: 7, publisher: 'Атамұра' }, makeAudio(), teacher);
   const sheet = await addResource({ title: 'Жұмыс парағы', subjectId }, await makePdf(1), teacher);
   const mp4Header = Buffer.from('\0\0\0\x18ftypmp42\0\0\0\0mp42isom');
-  const video = await addResource({}, mp4Header, teacher);
+  const details = { language: 'kk', description: 'Тәжірибе' };
+  const video = await addResource(details, mp4Header, teacher);
+  expect(await student.get(`resources/${video.id}`)).toMatchObject({ ...details, type: 'video' });
   const expected = {
     '': [video, sheet, audio],
     'type=audio': [audio],

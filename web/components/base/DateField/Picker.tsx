@@ -23,7 +23,7 @@ import { useFieldNote } from '../Field/useFieldNote';
 import { Month } from './Month';
 
 export interface DateFieldProps extends FieldProps<string | null> {
-  /** The value is an instant, typed and shown in the school's time zone. Otherwise it is a day. */
+  /** The value is an instant, on the school's clock. Otherwise it is a day. */
   withTime?: boolean;
 }
 
