@@ -2,6 +2,7 @@ import type { ImportQuery, RowStatus } from '@common/contract/class-lists';
 import type { School } from '@common/contract/schools';
 import { compareNames } from '@common/rules/sort-key';
 import type { Context } from '@server/platform/context';
+import { merged } from '@server/platform/merged';
 
 import { classesOf } from '../schools/classes';
 import { mayEdit } from '../users/rights';
@@ -51,18 +52,17 @@ export async function planImport(
     const { account } = match;
     const takesEmail =
       !account || (!account.email && account.id !== ctx.actor.id && mayEdit(ctx.actor, account));
-    const step = {
-      ...match,
+    const step = merged(match, {
       newEmail: takesEmail ? match.email : null,
       newLessons: match.lessons.filter(
         ({ subject, className }) => !taught.has(`${account?.id} ${subject.id} ${className}`),
       ),
-    };
+    });
     const editsAccount = account?.archived || statusOf(step) === 'moved';
     if (account && editsAccount && !mayEdit(ctx.actor, account)) {
       step.problems.push({ code: 'wider_rights' });
     }
-    return { ...step, status: statusOf(step) };
+    return merged(step, { status: statusOf(step) });
   });
 
   const wanted = steps.filter(({ status }) => status !== 'skipped' && status !== 'problem');

@@ -7,17 +7,26 @@ const now = sql<string>`now()`;
 const sessionIsLive = sql<SqlBool>`sessions.last_used_at > now() -
   case when sessions.remembered then interval '7 days' else interval '12 hours' end`;
 
-export function findSession(db: Database, tokenHash: string) {
+function compileSessionQuery(db: Database) {
   return db
     .selectFrom('sessions')
     .innerJoin('users', 'users.id', 'sessions.userId')
     .select(['id', 'schoolId', 'roles', 'allSchools', 'mustChangePassword', 'remembered'])
     .select(sql<number>`date_part('epoch', now() - last_used_at)`.as('idleSeconds'))
-    .where('tokenHash', '=', tokenHash)
+    .where('tokenHash', '=', sql<string>`$1`)
     .where(sessionIsLive)
     .where('blockedAt', 'is', null)
     .where('archivedAt', 'is', null)
-    .executeTakeFirst();
+    .compile();
+}
+
+let sessionQuery: ReturnType<typeof compileSessionQuery> | undefined;
+
+/** Every call asks this, so its text is built only once. */
+export async function findSession(db: Database, tokenHash: string) {
+  sessionQuery ??= compileSessionQuery(db);
+  const query: typeof sessionQuery = { ...sessionQuery, parameters: [tokenHash] };
+  return (await db.executeQuery(query)).rows[0];
 }
 
 export function touchSession(db: Database, tokenHash: string) {

@@ -27,7 +27,9 @@ export async function paginate<Schema, From extends keyof Schema, Item extends o
   shape: (rows: SelectQueryBuilder<Schema, From, object>) => { execute(): Promise<Item[]> },
 ): Promise<List<Item>> {
   const skipped = (page - 1) * perPage;
-  const items = await shape(filtered.limit(perPage).offset(skipped)).execute();
+  // Not knowing a page's size, the planner would plan the statement anew for each call.
+  const cut = filtered.limit(sql.lit(perPage));
+  const items = await shape(skipped > 0 ? cut.offset(skipped) : cut).execute();
   const [first] = items;
   if (first && 'countOfAll' in first) return { items, total: Number(first.countOfAll) };
   const isLastPage = items.length < perPage && (items.length > 0 || page === 1);

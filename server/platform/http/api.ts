@@ -6,6 +6,7 @@ import type { FastifyInstance, FastifySchema } from 'fastify';
 import * as z from 'zod';
 
 import { type Context, hasRole, type Platform, type VisitorContext } from '../context';
+import { merged } from '../merged';
 import { refuseRequest } from '../refusal';
 import { requestLanguage } from './language';
 import type { Authenticate, Exchange, Route } from './route';
@@ -61,12 +62,12 @@ export function serveApi(
   authenticate: Authenticate,
 ): void {
   async function admit({ access }: Call, exchange: Exchange): Promise<VisitorContext | Context> {
-    const visitor = { ...platform, language: requestLanguage(exchange.request) };
+    const visitor = merged(platform, { language: requestLanguage(exchange.request) });
     if (access === 'public') return visitor;
     const actor = await authenticate(visitor, access, exchange);
     const allowed = typeof access === 'string' || access.some((role) => hasRole(actor, role));
     if (!allowed) throw refuseRequest('forbidden');
-    return { ...visitor, actor };
+    return merged(visitor, { actor });
   }
 
   app.decorateRequest('caller', null);
