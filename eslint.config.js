@@ -52,7 +52,7 @@ export default defineConfig(
     extends: [reactHooks.configs.flat.recommended, reactRefresh.configs.vite],
   },
 
-  // Imports point one way: view → domain → api client → (HTTP) → route → service → query.
+  // The layers of docs/architecture.md, each with what it may not import.
   layer(['common/**'], web, server),
   layer(['server/**'], web, featureInsides),
   layer(['server/platform/**'], web, features),

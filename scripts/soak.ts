@@ -88,4 +88,4 @@ console.log(`Seed ${seed}`);
 await soak('Embedded database');
 const postgres = await startPostgres();
 await soak('PostgreSQL server', postgres).finally(postgres.remove);
-console.log('Every confirmed write is there, and no row points at a missing file.');
+console.log('Nothing that the server confirmed was lost, and every stored file is on the disk.');

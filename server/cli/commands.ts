@@ -19,7 +19,7 @@ export const commands = new Map<string, Command>(
       run: async () => (await import('./serve')).serve(),
     },
     demo: {
-      does: 'Serve a sample school from a data folder of its own',
+      does: 'Serve a sample school, kept apart from real data',
       run: async () => (await import('./demo')).demo(),
     },
     backup: {
