@@ -11,7 +11,6 @@ import { Pager } from '@/components/base/Pager';
 import { SearchField } from '@/components/base/SearchField';
 import { Select } from '@/components/base/Select';
 import { useEntryFilters } from '@/components/business/EntryFilters';
-import { TaskStrip } from '@/components/business/TaskStrip';
 import { getBookFilters, listBooks } from '@/domains/books/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
@@ -24,11 +23,10 @@ import { BOOKS_PER_PAGE, FILTERS, isNarrowed, shelfQuery, SORTS } from './filter
 import { Section } from './Section';
 import { Shelf } from './Shelf';
 import styles from './style.module.scss';
+import { TaskStrip } from './TaskStrip';
 import { TextHits } from './TextHits';
 
-const FirstSteps = lazyPart(
-  async () => (await import('@/components/business/FirstSteps')).FirstSteps,
-);
+const FirstSteps = lazyPart(async () => (await import('./FirstSteps')).FirstSteps);
 
 const PARAMS = { ...FILTERS, hitsPage: param.number(1) };
 

@@ -11,7 +11,6 @@ import { PageHeading } from '@/components/base/PageHeading';
 import { StatusTag } from '@/components/base/StatusTag';
 import { Tabs } from '@/components/base/Tabs';
 import { TaskDeadline } from '@/components/business/TaskDeadline';
-import { TaskResults } from '@/components/business/TaskResults';
 import { classNamesOf, nextDeadlineOf } from '@/domains/tasks/audience';
 import { getTask } from '@/domains/tasks/calls';
 import { useFetch } from '@/hooks/useFetch';
@@ -22,6 +21,7 @@ import { param } from '@/router/url-state';
 import { useRole } from '@/store/session';
 
 import { TaskActions } from './TaskActions';
+import { TaskResults } from './TaskResults';
 
 const TaskTab = lazyPart(
   async () => (await import('./TaskTab')).TaskTab,

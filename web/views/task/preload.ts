@@ -3,8 +3,7 @@ import { listResults } from '@/domains/results/calls';
 import { getTask } from '@/domains/tasks/calls';
 import type { Preload } from '@/router/preload';
 
-export const loadStudentSide = async () =>
-  (await import('@/components/business/StudentTask')).StudentTask;
+export const loadStudentSide = async () => (await import('./StudentTask')).StudentTask;
 export const loadTeacherSide = async () => (await import('./TeacherTask')).TeacherTask;
 
 export const preload: Preload = ({ ids, role }) =>
