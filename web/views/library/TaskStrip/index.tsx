@@ -8,13 +8,12 @@ import { Button } from '@/components/base/Button';
 import { Card } from '@/components/base/Card';
 import { IconButton } from '@/components/base/IconButton';
 import { Notice } from '@/components/base/Notice';
+import { TaskRows } from '@/components/business/TaskRows';
 import { getStudentStrip, getTeacherStrip } from '@/domains/tasks/calls';
 import { type Fetch, useFetch } from '@/hooks/useFetch';
 import { useIsPhone } from '@/hooks/useMedia';
 import { paths } from '@/router/paths';
 import { useRole } from '@/store/session';
-
-import { TaskRows } from '../TaskRows';
 
 interface Shelf extends List<TaskItem | MyTaskItem> {
   title: string;

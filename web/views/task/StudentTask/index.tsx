@@ -4,15 +4,14 @@ import { useTranslation } from 'react-i18next';
 import { Fetched } from '@/components/base/Fetched';
 import { LinkButton } from '@/components/base/LinkButton';
 import { PageHeading } from '@/components/base/PageHeading';
+import { AnswerPanel } from '@/components/business/AnswerPanel';
+import { HandInBar } from '@/components/business/HandInBar';
+import { TaskBrief } from '@/components/business/TaskBrief';
+import { briefOf } from '@/components/business/TaskBrief/brief';
+import { TaskTerms } from '@/components/business/TaskTerms';
 import { useKeeper, useOpenAnswer } from '@/domains/answers/hooks';
 import type { AnswerKeeper } from '@/domains/answers/saving/keeper';
 import { paths } from '@/router/paths';
-
-import { AnswerPanel } from '../AnswerPanel';
-import { HandInBar } from '../HandInBar';
-import { TaskBrief } from '../TaskBrief';
-import { briefOf } from '../TaskBrief/brief';
-import { TaskTerms } from '../TaskTerms';
 
 function OpenTask({ keeper }: { keeper: AnswerKeeper }) {
   const { t } = useTranslation('answer');

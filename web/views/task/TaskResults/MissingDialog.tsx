@@ -5,11 +5,10 @@ import { useTranslation } from 'react-i18next';
 
 import { FormDialog } from '@/components/base/FormDialog';
 import { TextArea } from '@/components/base/TextArea';
+import { ScoreField } from '@/components/business/ScoreField';
 import { scoreMissingWork } from '@/domains/results/calls';
 import { afterMarks } from '@/domains/results/outbox';
 import { useForm } from '@/hooks/useForm';
-
-import { ScoreField } from '../ScoreField';
 
 interface Props {
   task: Task;

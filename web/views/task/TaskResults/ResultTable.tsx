@@ -7,14 +7,13 @@ import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router-dom';
 
 import { RecordTable } from '@/components/base/RecordTable';
+import { ResultActions } from '@/components/business/ResultActions';
+import { ResultTags } from '@/components/business/ResultTags';
+import { InlineScore } from '@/components/business/ScoreField/InlineScore';
 import { mark } from '@/domains/results/hooks';
 import { useOutbox } from '@/domains/results/outbox';
 import { workKey } from '@/domains/results/works';
 import { useFormat } from '@/hooks/useFormat';
-
-import { ResultActions } from '../ResultActions';
-import { ResultTags } from '../ResultTags';
-import { InlineScore } from '../ScoreField/InlineScore';
 
 interface Props {
   task: Task;
