@@ -3,7 +3,6 @@ import { inDays } from '@server/testing/test-tasks';
 
 import {
   answerBox,
-  button,
   expectSaved,
   expectTidy,
   OFFLINE,
@@ -11,6 +10,7 @@ import {
   receipt,
   test,
 } from './support/answering';
+import { button } from './support/controls';
 import { profileMenu, signOut, submitSignIn } from './support/session';
 import { expect } from './support/test';
 

@@ -4,18 +4,10 @@ import { HEIC_PHOTO, makeAudio, makePhoto, makeZip } from '@server/testing/test-
 import { inDays, QUIZ } from '@server/testing/test-tasks';
 import sharp from 'sharp';
 
-import {
-  answerBox,
-  button,
-  centreOf,
-  expectSaved,
-  expectTidy,
-  PHONE,
-  receipt,
-  swipe,
-  test,
-} from './support/answering';
+import { answerBox, expectSaved, expectTidy, PHONE, receipt, test } from './support/answering';
+import { button } from './support/controls';
 import { expect } from './support/test';
+import { centreOf, swipe } from './support/touch';
 
 const file = (name: string, buffer: Buffer, mimeType = 'application/octet-stream') => ({
   name,
@@ -49,7 +41,7 @@ test('text goes in two taps from home, gets a lasting receipt, and can be taken 
   await expect(answerBox(page)).toHaveValue('Қазақ');
   await expect(answerBox(page)).toBeFocused();
   await page.setViewportSize(ABOVE_KEYBOARD);
-  const centreY = async (name: string) => (await centreOf(button(page, name))).y;
+  const centreY = async (name: string) => (await centreOf(button(page, name)))[1];
   await expect
     .poll(async () => (await centreY('Hand in')) - (await centreY('і')))
     .toBeGreaterThan(50);
@@ -154,7 +146,7 @@ test('photos arrive shrunk, upright, in the chosen order and with no location', 
   await button(page, 'Move earlier: small.jpg').tap();
   await tiles.first().evaluate((tile) => tile.scrollIntoView({ block: 'center' }));
   await button(page, 'Enlarge: small.jpg').tap({ trial: true });
-  await swipe(page, await centreOf(tiles.nth(0)), await centreOf(tiles.nth(1)), () =>
+  await swipe(page, [[await centreOf(tiles.nth(0)), await centreOf(tiles.nth(1))]], () =>
     expect(tiles.first()).toHaveClass(/shadow-overlay/),
   );
   const savedNames = async () =>
@@ -297,7 +289,12 @@ test('a book task shows its pages and audio, takes the pen, and is answered in a
     .toBe('in_progress');
 
   await button(page, 'Write on the page').tap();
-  await swipe(page, { x: 80, y: 260 }, { x: 260, y: 290 });
+  await swipe(page, [
+    [
+      [80, 260],
+      [260, 290],
+    ],
+  ]);
   await expectSaved(page);
   await expectTidy(page);
   await page.reload();

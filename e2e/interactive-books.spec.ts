@@ -4,7 +4,7 @@ import { addBook } from '@server/testing/test-library';
 import iconv from 'iconv-lite';
 
 import { expectAccessible } from './support/checks';
-import { button } from './support/reader';
+import { button } from './support/controls';
 import { signOut, submitSignIn } from './support/session';
 import { expect, test } from './support/test';
 

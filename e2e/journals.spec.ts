@@ -2,7 +2,8 @@ import { addTask, inDays } from '@server/testing/test-tasks';
 import { readSheet } from 'read-excel-file/node';
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
-import { algebraLesson, pickFromMenu, press, textbox, toggle, typeDate } from './support/task-form';
+import { pickFromMenu, press, textbox, toggle, typeDate } from './support/controls';
+import { algebraLesson } from './support/task-form';
 import { expect, test } from './support/test';
 
 /** Plain HTTP has no clipboard to read, so it is pasted somewhere. */

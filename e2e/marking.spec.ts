@@ -6,6 +6,7 @@ import { uploadFile } from '@server/testing/test-library';
 import { addTask, handInWork, inDays, QUIZ, QUIZ_RESPONSES } from '@server/testing/test-tasks';
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
+import { button, pickFromMenu } from './support/controls';
 import { expect, test } from './support/test';
 
 /** A task for this many of the teacher's students, who come in the order of its results. */
@@ -43,7 +44,6 @@ async function setUp(api: (login: string) => Promise<Api>, size: number, fields:
 }
 
 const scoreField = (page: Page) => page.getByRole('textbox', { name: 'Score', exact: true });
-const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
 const ALL_MARKED = 'No more work to mark';
 
 test('thirty photos are marked with one click, then a score and Enter each', async ({
@@ -169,10 +169,8 @@ test('the table takes scores, and returns, extends, excuses and scores missing w
   const page = await visit('teacher', `/tasks/${id}?tab=results`);
   const row = (place: number) => page.getByRole('row').filter({ hasText: student(place).name });
   const dialog = page.getByRole('dialog');
-  async function choose(place: number, action: string) {
-    await button(page, `Actions: ${student(place).name}`).click();
-    await page.getByRole('menuitem', { name: action }).click();
-  }
+  const choose = (place: number, action: string) =>
+    pickFromMenu(page, `Actions: ${student(place).name}`, action);
 
   await expect(page.getByText('Common mistakes:')).toContainText('кар (2)');
   await row(0).getByRole('textbox').click();

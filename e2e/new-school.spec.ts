@@ -3,12 +3,11 @@ import { makePdf } from '@server/testing/test-files';
 import iconv from 'iconv-lite';
 
 import { expectAccessible } from './support/checks';
+import { press } from './support/controls';
 import { signInFirstTime } from './support/first-sign-in';
 import { expect, test } from './support/test';
 
 test.use({ installation: 'empty' });
-
-const press = (page: Page, name: string) => page.getByRole('button', { name, exact: true }).click();
 
 const chooseFile = (page: Page, name: string, buffer: Buffer) =>
   page.locator('input[type=file]').first().setInputFiles({ name, mimeType: '', buffer });

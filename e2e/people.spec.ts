@@ -1,15 +1,12 @@
 import type { Page } from '@playwright/test';
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
+import { pickFromMenu, press } from './support/controls';
 import { signInFirstTime } from './support/first-sign-in';
 import { expect, test } from './support/test';
 
-const press = (page: Page, name: string) => page.getByRole('button', { name, exact: true }).click();
-
-async function act(page: Page, row: string, action: string) {
-  await press(page, `Actions: ${row}`);
-  await page.getByRole('menuitem', { name: action }).click();
-}
+const act = (page: Page, row: string, action: string) =>
+  pickFromMenu(page, `Actions: ${row}`, action);
 
 test('a teacher gives a student with no e-mail a new password in three clicks', async ({
   visit,

@@ -6,8 +6,10 @@ import { addTask, handInWork } from '@server/testing/test-tasks';
 import sharp from 'sharp';
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
-import { button, expectViewerOn, onScreen, shareOf, sheet, swipe } from './support/reader';
+import { button, pickFromMenu } from './support/controls';
+import { expectViewerOn, onScreen, shareOf, sheet } from './support/reader';
 import { expect, test } from './support/test';
+import { swipe } from './support/touch';
 
 const WORD = [
   [72, 76],
@@ -42,8 +44,7 @@ async function holdViewerBack(page) {
 }
 
 async function chooseView(page, name) {
-  await button(page, 'View').click();
-  await page.getByRole('menuitem', { name }).click();
+  await pickFromMenu(page, 'View', name);
   await expect(page.getByRole('menu')).toBeHidden();
 }
 
@@ -153,7 +154,7 @@ test('the place, bookmarks, highlights and pen follow their owner, and two devic
   await phone.context().setOffline(true);
   await button(phone, 'Write on the page').tap();
   const across = async (from, to) =>
-    swipe(phone, [await onScreen(sheet(phone, 5), from), await onScreen(sheet(phone, 5), to)]);
+    swipe(phone, [[await onScreen(sheet(phone, 5), from), await onScreen(sheet(phone, 5), to)]]);
   await across([100, 350], [300, 350]);
   await expect(phone.getByText('Not sent yet')).toBeVisible();
   await phone.context().setOffline(false);
@@ -212,12 +213,11 @@ test('a page deep in a scan shows, zooms and takes the pen before the viewer, wi
   const wanted = sheet(phone, 140);
   await expect.poll(() => shareOf('red', wanted, ...SQUARE)).toBe(1);
   await button(phone, 'Write on the page').tap();
-  await swipe(phone, [await onScreen(wanted, [100, 350]), await onScreen(wanted, [300, 350])]);
+  await swipe(phone, [[await onScreen(wanted, [100, 350]), await onScreen(wanted, [300, 350])]]);
   await expect.poll(() => shareOf('blue', wanted, ...LINE)).toBeGreaterThan(0.05);
 
   const [x, y] = await onScreen(wanted, [350, 250]);
-  await swipe(
-    phone,
+  await swipe(phone, [
     [
       [x - 30, y],
       [x - 60, y],
@@ -226,7 +226,7 @@ test('a page deep in a scan shows, zooms and takes the pen before the viewer, wi
       [x + 30, y],
       [x + 60, y],
     ],
-  );
+  ]);
   await expect.poll(async () => (await wanted.boundingBox()).width).toBeCloseTo(2 * 344, -1);
   await expect(wanted.locator('path')).toHaveCount(1);
   release();

@@ -1,7 +1,8 @@
 import { addTask, inDays } from '@server/testing/test-tasks';
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
-import { algebraLesson, press, textbox } from './support/task-form';
+import { press, textbox } from './support/controls';
+import { algebraLesson } from './support/task-form';
 import { expect, test } from './support/test';
 
 test('a student hands in from home, and the work goes round the lists', async ({ api, visit }) => {

@@ -3,15 +3,8 @@ import { addBook } from '@server/testing/test-library';
 import { addTask, handInWork, inDays, QUIZ } from '@server/testing/test-tasks';
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
-import {
-  algebraLesson,
-  pickFromMenu,
-  press,
-  savedTask,
-  textbox,
-  toggle,
-  typeDate,
-} from './support/task-form';
+import { pickFromMenu, press, textbox, toggle, typeDate } from './support/controls';
+import { algebraLesson, savedTask } from './support/task-form';
 import { expect, test } from './support/test';
 
 /** Its printed page 45 is file page 49. */

@@ -2,14 +2,8 @@ import { makePhoto } from '@server/testing/test-files';
 import { addTask, QUIZ } from '@server/testing/test-tasks';
 
 import { expectAccessible } from './support/checks';
-import {
-  algebraLesson,
-  pickFromMenu,
-  press,
-  savedTask,
-  textbox,
-  toggle,
-} from './support/task-form';
+import { pickFromMenu, press, textbox, toggle } from './support/controls';
+import { algebraLesson, savedTask } from './support/task-form';
 import { expect, test } from './support/test';
 
 async function startTask(page, title) {

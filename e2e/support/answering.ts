@@ -1,4 +1,4 @@
-import type { Locator, Page } from '@playwright/test';
+import type { Page } from '@playwright/test';
 import type { Api } from '@server/testing/http-caller';
 import { addTask } from '@server/testing/test-tasks';
 
@@ -37,8 +37,6 @@ export const test = base.extend<{ newTask: (fields?: object) => ReturnType<typeo
 });
 
 export const answerBox = (page: Page) => page.getByRole('textbox', { name: 'Your answer' });
-export const button = (page: Page | Locator, name: string) =>
-  page.getByRole('button', { name, exact: true });
 export const receipt = (page: Page) => page.getByRole('region', { name: 'Handed in' });
 export const expectSaved = (page: Page) =>
   expect(page.getByText('Saved on the server').first()).toBeVisible();
@@ -50,24 +48,3 @@ export async function expectTidy(page: Page): Promise<void> {
   await expectAccessible(page);
   await barsAtRest.evaluate((style) => style.parentNode?.removeChild(style));
 }
-
-/** Drags one finger between two points of the window. `whenDown` runs before it moves. */
-export async function swipe(page: Page, from: Point, to: Point, whenDown?: () => Promise<unknown>) {
-  const device = await page.context().newCDPSession(page);
-  await device.send('Input.dispatchTouchEvent', { type: 'touchStart', touchPoints: [from] });
-  await whenDown?.();
-  for (const share of [0.2, 0.4, 0.6, 0.8, 1, 1]) {
-    const point = { x: from.x + (to.x - from.x) * share, y: from.y + (to.y - from.y) * share };
-    await device.send('Input.dispatchTouchEvent', { type: 'touchMove', touchPoints: [point] });
-    await page.evaluate(() => new Promise(requestAnimationFrame));
-  }
-  await device.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
-}
-
-type Point = Awaited<ReturnType<typeof centreOf>>;
-
-export const centreOf = (target: Locator) =>
-  target.evaluate((element) => {
-    const { x, y, width, height } = element.getBoundingClientRect();
-    return { x: x + width / 2, y: y + height / 2 };
-  });

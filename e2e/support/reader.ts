@@ -1,9 +1,7 @@
 import { expect, type Locator, type Page } from '@playwright/test';
 import sharp from 'sharp';
 
-type Point = [x: number, y: number];
-
-export const button = (page: Page, name: string) => page.getByRole('button', { name, exact: true });
+import type { Point } from './touch';
 
 export const sheet = (page: Page | Locator, label: string | number) =>
   page.getByRole('group', { name: `Page ${label}`, exact: true });
@@ -45,22 +43,4 @@ export async function shareOf(
       count += 1;
   }
   return (3 * count) / pixels.length;
-}
-
-/** Moves real touch points, each from its start to its end. */
-export async function swipe(page: Page, ...fingers: [from: Point, to: Point][]): Promise<void> {
-  const steps = 6;
-  const device = await page.context().newCDPSession(page);
-  for (let step = 0; step <= steps; step++) {
-    const touchPoints = fingers.map(([from, to], id) => ({
-      id,
-      x: from[0] + ((to[0] - from[0]) * step) / steps,
-      y: from[1] + ((to[1] - from[1]) * step) / steps,
-    }));
-    await device.send('Input.dispatchTouchEvent', {
-      type: step === 0 ? 'touchStart' : 'touchMove',
-      touchPoints,
-    });
-  }
-  await device.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
 }
