@@ -2,7 +2,7 @@ import type { Call, Method } from '@common/contract/call';
 import { errorBody } from '@common/contract/fields';
 import { check } from '@common/contract/validation';
 import type { Language } from '@common/rules/language';
-import type { FastifyInstance, FastifySchema } from 'fastify';
+import type { FastifyInstance, FastifyRequest, FastifySchema } from 'fastify';
 import * as z from 'zod';
 
 import { type Context, hasRole, type Platform, type VisitorContext } from '../context';
@@ -27,6 +27,12 @@ function checked(schema: z.ZodType | undefined, input: unknown, language: Langua
 /** In a query, `classId=` is the same as no `classId`. */
 const withoutBlanks = (query: unknown) =>
   Object.fromEntries(Object.entries(query ?? {}).filter(([, value]) => value !== ''));
+
+/** Clients name a content type also when they send no body: ours JSON, plain axios a form. */
+function ignoreTypeOfNothing({ headers }: FastifyRequest): void {
+  const hasBody = headers['transfer-encoding'] || Number(headers['content-length']) > 0;
+  if (!hasBody) delete headers['content-type'];
+}
 
 function successOf({ response, download }: Call) {
   if (response) return { 200: response };
@@ -86,6 +92,7 @@ export function serveApi(
       ...(call.download && { compress: false }),
       async onRequest(request, reply) {
         reply.header('cache-control', 'no-store');
+        ignoreTypeOfNothing(request);
         request.setDecorator('caller', await admit(call, { request, reply }));
       },
       async handler(request, reply) {

@@ -26,6 +26,16 @@ it.each([
   expect(await postRaw(payload)).toMatchObject({ status, body: { code } });
 });
 
+it.each(['application/json', 'application/x-www-form-urlencoded', 'text/plain'])(
+  'takes a call with no body that says it is %s',
+  async (type) => {
+    const { status } = await plain.visitor.send('POST', 'logout', undefined, {
+      'content-type': type,
+    });
+    expect(status).toBe(204);
+  },
+);
+
 it("answers an unknown or malformed address in the caller's language", async () => {
   const ask = (path) => plain.visitor.send('GET', path, undefined, { 'accept-language': 'kk' });
   expect(await ask('nowhere')).toMatchObject({ status: 404, body: { message: 'Табылмады' } });

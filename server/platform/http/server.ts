@@ -17,16 +17,6 @@ import { addSecurityHeaders } from './security-headers';
 
 const LARGEST_JSON_BODY = 4 * MEGABYTE;
 
-/** The client sends a JSON content type on every call, also on those with no body. */
-function acceptEmptyJson(app: FastifyInstance): void {
-  const parse = app.getDefaultJsonParser('error', 'error');
-  app.addContentTypeParser<string>(
-    'application/json',
-    { parseAs: 'string' },
-    (request, body, done) => (body === '' ? done(null, undefined) : parse(request, body, done)),
-  );
-}
-
 /** Parsing drops what the contract does not name, so a spare column can never leak. */
 function serializerFor(schema: z.ZodType) {
   let compiled: z.ZodType | undefined;
@@ -63,7 +53,6 @@ export async function createHttpServer(
   });
   app.setErrorHandler(answerError);
   app.setSerializerCompiler<z.ZodType>(({ schema }) => serializerFor(schema));
-  acceptEmptyJson(app);
 
   addSecurityHeaders(app, platform.settings);
   await app.register(cookie);
