@@ -79,7 +79,11 @@ export function findBookInFull(ctx: Context, id: number) {
 }
 
 export async function isInOpenBook(ctx: Context, column: 'fileId' | 'coverId', fileId: string) {
-  const books = await openBooks(ctx).select('id').where(column, '=', fileId).execute();
+  const books = await openBooks(ctx)
+    .select('id')
+    .where(column, '=', fileId)
+    .limit(sql.lit(1))
+    .execute();
   return books.length > 0;
 }
 

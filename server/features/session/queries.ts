@@ -112,12 +112,27 @@ export function findKnownDevice(db: Database, userId: number, deviceHash: string
     .executeTakeFirst();
 }
 
-export function rememberDevice(db: Database, userId: number, deviceHash: string) {
-  return db
-    .insertInto('knownDevices')
-    .values({ userId, deviceHash })
-    .onConflict((same) => same.columns(['userId', 'deviceHash']).doUpdateSet({ lastSignInAt: now }))
-    .execute();
+interface SignIn {
+  userId: number;
+  provenHash: string | null;
+  deviceHash: string;
+  tokenHash: string;
+  remembered: boolean;
+}
+
+/** Does nothing, and says so, if the password was replaced while it was being verified. */
+export async function recordSignIn(db: Database, signIn: SignIn): Promise<boolean> {
+  const { rows } = await sql`
+    with account as (
+      update users set last_sign_in_at = now()
+      where id = ${signIn.userId} and password_hash = ${signIn.provenHash} returning id),
+    device as (
+      insert into known_devices (user_id, device_hash) select id, ${signIn.deviceHash} from account
+      on conflict (user_id, device_hash) do update set last_sign_in_at = now())
+    insert into sessions (user_id, token_hash, remembered)
+    select id, ${signIn.tokenHash}, ${signIn.remembered} from account
+    returning user_id`.execute(db);
+  return rows.length > 0;
 }
 
 export function insertRecoveryLink(db: Database, userId: number, tokenHash: string) {

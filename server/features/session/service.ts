@@ -2,7 +2,7 @@ import type { Me, SignInBody } from '@common/contract/session';
 import type { Language } from '@common/rules/language';
 import { ROLE_NAMES, ROLES } from '@common/rules/roles';
 import { DEFAULT_TIME_ZONE } from '@common/rules/school-year';
-import { type Context, hasRole, inTransaction, type Platform } from '@server/platform/context';
+import { type Context, hasRole, type Platform } from '@server/platform/context';
 
 import { guessPassword } from './allowances';
 import * as queries from './queries';
@@ -40,14 +40,16 @@ export async function signIn(ctx: Platform, body: SignInBody, device: string): P
   if (!account || !right) throw refuse('wrong_credentials');
   if (account.blockedAt) throw refuse('account_blocked');
 
-  return inTransaction(ctx, async (ctx) => {
-    const signedIn = { lastSignInAt: new Date().toISOString() };
-    if (!(await queries.updateAccount(ctx.db, account.id, signedIn, account.passwordHash))) {
-      throw refuse('wrong_credentials');
-    }
-    await queries.rememberDevice(ctx.db, account.id, deviceHash);
-    return startSession(ctx, account.id, body.remember);
+  const token = newSecret();
+  const recorded = await queries.recordSignIn(ctx.db, {
+    userId: account.id,
+    provenHash: account.passwordHash,
+    deviceHash,
+    tokenHash: fingerprint(token),
+    remembered: body.remember,
   });
+  if (!recorded) throw refuse('wrong_credentials');
+  return token;
 }
 
 export function signOut({ db }: Platform, token: string) {

@@ -13,14 +13,17 @@ const teacherClasses = sql<Named[] | null>`case when 'teacher' = any(roles) then
   select json_agg(json_build_object('id', id, 'name', name) order by sort_key)
   from classes where id = any(array${classIdsOf(sql`users.id`)})) end`;
 
+// The limit keeps the planner from reading every school's memberships for one page.
+const presentMembership = sql<{ classId: number }>`(
+  select class_id from class_members where user_id = users.id and left_at is null limit 1
+)`.as('membership');
+
 /** The accounts are chosen first, so that those skipped on the way to a page cost no look-ups. */
 const described = (db: Database, chosen: SelectQueryBuilder<Tables, 'users', object>) =>
   db
     .selectFrom(chosen.selectAll().as('users'))
     .leftJoin('schools', 'schools.id', 'users.schoolId')
-    .leftJoin('classMembers', (join) =>
-      join.onRef('userId', '=', 'users.id').on('leftAt', 'is', null),
-    )
+    .leftJoinLateral(presentMembership, (join) => join.onTrue())
     .leftJoin('classes', 'classes.id', 'classId')
     .select(['users.id', 'users.schoolId', 'lastName', 'firstName', 'patronymic', 'username'])
     .select(['email', 'roles', 'allSchools', 'lastSignInAt', 'classId'])

@@ -7,39 +7,66 @@ export const MOST_STATEMENTS = 600;
 // Beyond this it is a bulk insert, whose text changes with the number of rows.
 const MOST_PARAMETERS = 60;
 
-function preparing(client: pg.PoolClient): PostgresPoolClient {
+function preparing(client: pg.PoolClient) {
   const names = new Map<string, string>();
-
-  function query(text: string, values: unknown[]) {
-    const worthIt = values.length > 0 && values.length <= MOST_PARAMETERS;
-    if (worthIt && names.size < MOST_STATEMENTS && !names.has(text)) {
-      names.set(text, `s${names.size}`);
-    }
-    return client.query({ name: names.get(text), text, values });
-  }
-
+  const isFull = () => names.size === MOST_STATEMENTS;
   return {
-    query: query as unknown as PostgresPoolClient['query'],
+    isFull,
+    query(text: string, values: unknown[]) {
+      const worthIt = values.length > 0 && values.length <= MOST_PARAMETERS;
+      if (worthIt && !isFull() && !names.has(text)) names.set(text, `s${names.size}`);
+      return client.query({ name: names.get(text), text, values });
+    },
     // A full connection is replaced, so that rare statements cannot crowd out frequent ones.
-    release: (broken) => client.release(broken || names.size === MOST_STATEMENTS),
+    release: (broken?: boolean) => client.release(broken || isFull()),
+  };
+}
+
+type Connection = ReturnType<typeof preparing>;
+
+/**
+ * Hands the connection on as soon as a lone statement is sent, so that the database never waits for
+ * the next one. A first statement with parameters cannot open a transaction. Any other, such as
+ * `begin`, keeps the connection until it is released.
+ */
+function handingOn(first: Connection, connect: () => Promise<Connection>) {
+  let held: Connection | undefined = first;
+  let statements = 0;
+  return {
+    async query(text: string, values: unknown[]) {
+      const connection = (held ??= await connect());
+      const answer = connection.query(text, values);
+      if (++statements === 1 && values.length > 0 && !connection.isFull()) {
+        held = undefined;
+        connection.release();
+      }
+      return answer;
+    },
+    release: (broken?: boolean) => held?.release(broken),
   };
 }
 
 /** A pool whose connections parse and plan each statement once, and may be lost at any time. */
 export function createPreparedPool(config: pg.PoolConfig): PostgresPool {
   const pool = new pg.Pool(config);
-  const clients = new WeakMap<pg.PoolClient, PostgresPoolClient>();
+  const clients = new WeakMap<pg.PoolClient, Connection>();
   // A lost connection fails its query and leaves the pool; unheard, it would end the process.
   const ignore = () => {};
   pool.on('error', ignore).on('connect', (client) => client.on('error', ignore));
   pool.on('connect', readColumnsInCamelCase);
 
+  async function connect() {
+    const client = await pool.connect();
+    const connection = clients.get(client) ?? preparing(client);
+    clients.set(client, connection);
+    return connection;
+  }
+
   return {
     async connect() {
-      const client = await pool.connect();
-      const prepared = clients.get(client) ?? preparing(client);
-      clients.set(client, prepared);
-      return prepared;
+      const connection = await connect();
+      const client = config.pipeline ? handingOn(connection, connect) : connection;
+      return client as unknown as PostgresPoolClient;
     },
     end: () => pool.end(),
   };

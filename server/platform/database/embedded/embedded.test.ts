@@ -8,6 +8,7 @@ import { expect, onTestFinished, test, vi } from 'vitest';
 
 import { databaseFolder } from '../../data-folder/layout';
 import { openEmbeddedDatabase } from '../open';
+import { MOST_STATEMENTS } from '../prepared-pool';
 import { openDurablePglite } from './durable-pglite';
 import { startEngine } from './engine';
 import { embeddedUpkeepJobs } from './upkeep';
@@ -57,4 +58,30 @@ test('a first start that was cut short is begun again, and changed tables get ti
     return (await sql`select reltuples from pg_class where relname = 'marks'`.execute(db)).rows;
   }
   await expect.poll(rowsThePlannerExpects).toEqual([{ reltuples: 500 }]);
+});
+
+test('statements sent without waiting never join a transaction, nor fail with a neighbour', async () => {
+  const db = await openEmbeddedDatabase(await emptyCluster());
+  onTestFinished(() => db.destroy());
+  await sql`create table marks (mark int check (mark % 5 <> 0))`.execute(db);
+
+  // Each has a text of its own, so the connection fills up and is replaced on the way.
+  const insert = (db, mark) =>
+    sql`insert into marks values (${mark}) returning ${sql.lit(mark)} as mark`.execute(db);
+  const marks = Array.from({ length: MOST_STATEMENTS + 100 }, (_, index) => index);
+  const outcomes = await Promise.allSettled(
+    marks.map((mark) =>
+      mark % 3
+        ? insert(db, mark)
+        : db.transaction().execute(async (db) => {
+            const inserted = await insert(db, mark);
+            if (mark % 2) throw new Error('rolled back');
+            return inserted;
+          }),
+    ),
+  );
+
+  const kept = marks.filter((mark) => mark % 5 && mark % 6 !== 3).map((mark) => ({ mark }));
+  expect(outcomes.flatMap(({ value }) => value?.rows ?? [])).toEqual(kept);
+  expect((await sql`select * from marks order by 1`.execute(db)).rows).toEqual(kept);
 });
