@@ -1,4 +1,5 @@
 import { openTestApp } from '@server/testing/test-app';
+import { sql } from 'kysely';
 import { afterAll, describe, expect, it } from 'vitest';
 
 import {
@@ -18,6 +19,16 @@ afterAll(() => app.close());
 const scene = await setScene(app);
 const operations = new Map(operationsOf(await app.visitor.get('openapi.json')));
 
+const tables = (await app.db.introspection.getTables()).filter(({ name }) => name !== 'sessions');
+
+/** A checksum of each table. A call may write first, and be refused only when it reads back. */
+async function storedData() {
+  const checksums = tables.map(
+    ({ name }) => sql`(select sum(hashtext(t::text)) from ${sql.table(name)} t) as ${sql.id(name)}`,
+  );
+  return (await sql`select ${sql.join(checksums)}`.execute(app.db)).rows;
+}
+
 /** Tries one call as everybody, and checks who gets through and what they are told. */
 async function tryAsEverybody(name, allowed, makeRequest = () => ({})) {
   const insiders = allowed === 'anyone' ? EVERYONE : allowed;
@@ -32,6 +43,8 @@ async function tryAsEverybody(name, allowed, makeRequest = () => ({})) {
   for (const person of allowed === 'anyone' ? [] : EVERYONE) {
     const caller = await signedIn(scene, person);
     const request = await makeRequest(scene, caller);
+    const mustNotWrite = !allowed.includes(person) && !name.startsWith('GET');
+    const before = mustNotWrite && (await storedData());
     const byCookie = await send(app.visitor, name, request, { cookie: `token=${caller.token}` });
     const { status, body } = await send(caller, name, request);
     const told = Buffer.isBuffer(body) ? '' : JSON.stringify(body);
@@ -42,6 +55,7 @@ async function tryAsEverybody(name, allowed, makeRequest = () => ({})) {
       .toBe(name.startsWith('GET files/') ? status : 401);
     if (allowed.includes(person)) expect.soft([200, 204], who).toContain(status);
     else expect.soft(refusalsFor(name, person), who).toContain(status);
+    if (before) expect.soft(await storedData(), who).toEqual(before);
     if (!THE_SCHOOL.includes(person)) expect.soft(told, person).not.toContain(SCHOOL_MARKER);
     if (!['student', ...ITS_STAFF].includes(person))
       expect.soft(told, person).not.toContain(WORK_MARKER);

@@ -22,7 +22,13 @@ async function schoolInMidQuarter() {
     return students.find(({ userId }) => userId === student.id);
   }
   const ownJournals = async () => (await student.get('my/journals?quarter=2')).items;
-  return { ...school, result, rowIn, ownJournals };
+  async function beginNextYear() {
+    const { schoolId, schoolYear } = school;
+    const longAgo = { startsOn: '2000-01-01', endsOn: '2000-01-01' };
+    await app.db.updateTable('quarters').set(longAgo).where('schoolId', '=', schoolId).execute();
+    await chief.post(`schools/${schoolId}/next-year`, { schoolYear: schoolYear + 1 });
+  }
+  return { ...school, result, rowIn, ownJournals, beginNextYear };
 }
 
 test('when a class is split into subgroups, its marks count in their journals', async () => {
@@ -57,13 +63,8 @@ test('a student keeps seeing a subject that their new class is not taught', asyn
 
 test("last year's debts are no longer to do, and its journal outlasts the student", async () => {
   const school = await schoolInMidQuarter();
-  const { admin, student, schoolId } = school;
-  await app.db
-    .updateTable('quarters')
-    .set({ startsOn: '2000-01-01', endsOn: '2000-01-01' })
-    .where('schoolId', '=', schoolId)
-    .execute();
-  await admin.post(`schools/${schoolId}/next-year`, { schoolYear: school.schoolYear + 1 });
+  const { admin, student } = school;
+  await school.beginNextYear();
   expect.soft((await student.get('my/tasks?status=to_do')).total).toBe(0);
   expect.soft((await student.get('my/tasks/summary')).due.total).toBe(0);
 
@@ -99,4 +100,20 @@ test('a move keeps the history of a score that was given and taken away', async 
   await teacher.put(result, { teacherScore: null });
   await admin.patch(`users/${student.id}`, { classId: otherClassId });
   expect((await admin.get(`${result}/history`)).total).toBe(2);
+});
+
+test("a moved student's marks go to no other subject and no later year", async () => {
+  const school = await schoolInMidQuarter();
+  const { admin, student, otherTeacher, otherClassId: classId } = school;
+  const colleague = await addPerson(app, school.schoolId, ['teacher']);
+  const otherSubject = { classId, subjectId: school.subjectId + 1, teacherIds: [colleague.id] };
+  const { id } = await admin.post('groups', otherSubject);
+  await admin.patch(`users/${student.id}`, { classId });
+  expect((await school.rowIn(school.otherGroupId)).cells).toEqual([8]);
+  expect((await school.rowIn(id)).cells).toEqual([]);
+  expect((await colleague.send('GET', school.result)).status).toBe(404);
+
+  await school.beginNextYear();
+  const [nextYears] = (await otherTeacher.get('groups')).items;
+  expect((await school.rowIn(nextYears.id)).cells).toEqual([]);
 });
