@@ -22,14 +22,25 @@ http.interceptors.request.use(
   { synchronous: true },
 );
 
-async function refusalIn({ status, data, headers }: AxiosResponse): Promise<CallError> {
-  // Such as a proxy's own page, while the server behind it restarts.
-  if (!String(headers['content-type']).includes('json')) return localFailure('offline', status);
+const hasType = ({ headers }: AxiosResponse, type: string) =>
+  String(headers['content-type']).includes(type);
+
+function acceptAnswer(response: AxiosResponse): AxiosResponse {
+  // A Wi-Fi portal answers every request with its own page, and 200. Nothing was saved.
+  if (hasType(response, 'text/html')) throw localFailure('offline');
+  return response;
+}
+
+async function refusalIn(response: AxiosResponse): Promise<CallError> {
+  const { status, data } = response;
+  // The status of a proxy's or a filter's page is no verdict of the server's.
+  if (!hasType(response, 'json'))
+    return status === 413 ? localFailure('too_large', status) : localFailure('offline');
   const body: ErrorBody = data instanceof Blob ? JSON.parse(await data.text()) : data;
   return new CallError(status, body);
 }
 
-http.interceptors.response.use(null, async ({ code, config, response }: AxiosError) => {
+http.interceptors.response.use(acceptAnswer, async ({ code, config, response }: AxiosError) => {
   if (!response) throw localFailure(code === 'ERR_CANCELED' ? 'aborted' : 'offline');
   // A late refusal of a token that has since been replaced says nothing about the new one.
   const isCurrent = config?.headers.Authorization === bearer(heldToken()) && !isTokenDisplaced();

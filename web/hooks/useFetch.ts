@@ -1,4 +1,4 @@
-import { useRequest } from 'ahooks';
+import { useLatest, useRequest } from 'ahooks';
 import { useState } from 'react';
 
 import { useLanguage } from '@/store/session';
@@ -15,7 +15,7 @@ export type Fetch<Data> = Outcome<Data> & {
   /** Newer data is on its way. */
   refreshing: boolean;
   reload(): void;
-  /** Changes what is shown, without asking the server. */
+  /** Shows a change that the server has confirmed. */
   update(next: Data | ((old: Data) => Data)): void;
 };
 
@@ -67,12 +67,19 @@ export function useFetch<Data, Args extends unknown[]>(
     return { status: 'loading' };
   }
 
+  const isAsking = useLatest(loading);
+
+  function update(next: Data | ((old: Data) => Data)): void {
+    mutate((old) => old && { ...old, data: next instanceof Function ? next(old.data) : next });
+    // The answer on its way may have been read before this change, and would undo it.
+    if (isAsking.current) refresh();
+  }
+
   const shown = outcome();
   return {
     ...shown,
     refreshing: shown.status === 'ready' && enabled && (loading || answer?.key !== key),
     reload: refresh,
-    update: (next) =>
-      mutate((old) => old && { ...old, data: next instanceof Function ? next(old.data) : next }),
+    update,
   };
 }

@@ -14,9 +14,13 @@ export interface OpenQuestion extends Question {
 
 export const useOpenQuestion = create<OpenQuestion | null>(() => null);
 
+const withdraw = () => useOpenQuestion.getState()?.onAnswer(false);
+
 /** Asks in a dialog, and resolves to whether the user agreed. */
 export function confirm(question: Question): Promise<boolean> {
-  useOpenQuestion.getState()?.onAnswer(false);
+  withdraw();
+  // The dialog would outlive the screen that Back leaves.
+  addEventListener('popstate', withdraw, { once: true });
   return new Promise((resolve) => {
     const onAnswer = (agreed: boolean) => {
       useOpenQuestion.setState(null, true);

@@ -10,6 +10,11 @@ const LOCAL_FAILURES = {
     kk: 'Сервермен байланыс жоқ. Қосылымды тексеріп, қайталаңыз',
     en: 'Cannot reach the server. Check the connection and try again',
   },
+  too_large: {
+    ru: 'Слишком большой объём для этой сети или сервера',
+    kk: 'Көлемі бұл желі немесе сервер үшін тым үлкен',
+    en: 'This is too large for the network or the server',
+  },
   aborted: { ru: 'Отменено', kk: 'Тоқтатылды', en: 'Cancelled' },
   session_stopped: {
     ru: 'В другой вкладке кто-то вошёл в систему',

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { lazyPart } from '@/components/base/lazy-part';
 import { UnsentAnswers } from '@/components/business/UnsentAnswers';
 import { useIsNarrow } from '@/hooks/useMedia';
-import { useRole } from '@/store/session';
+import { useMe } from '@/store/session';
 
 import { ScreenOutlet } from '../ScreenOutlet';
 import { Sidebar } from './Sidebar';
@@ -20,7 +20,8 @@ const UnsavedMarks = lazyPart(
 );
 
 export function UserLayout() {
-  const role = useRole();
+  // In whichever role: the results table takes a deputy's scores too.
+  const isTeacher = useMe().roles.some(({ id }) => id === 'teacher');
   const { t } = useTranslation('session');
   const Navigation = useIsNarrow() ? TopBar : Sidebar;
   const [isSearching, setSearching] = useState(false);
@@ -48,9 +49,7 @@ export function UserLayout() {
         className="mx-auto flex max-w-360 min-w-0 flex-1 flex-col gap-6 px-4 py-5 outline-none sm:px-8 sm:py-6 print:p-0"
       >
         <UnsentAnswers />
-        {role === 'teacher' && (
-          <UnsavedMarks className="sticky top-[calc(var(--bar-height)+0.5rem)] z-20" />
-        )}
+        {isTeacher && <UnsavedMarks className="sticky top-[calc(var(--bar-height)+0.5rem)] z-20" />}
         <ScreenOutlet />
       </main>
       {isSearching && <QuickSearch onClose={() => setSearching(false)} />}

@@ -36,7 +36,7 @@ export default function Library() {
   const [{ hitsPage, ...filters }, setParams] = useUrlState(PARAMS);
   const setFilters = (change: UrlPatch<typeof FILTERS>) => setParams({ ...change, hitsPage: null });
   const books = useFetch(listBooks, [shelfQuery(filters)], { keepPrevious: true });
-  const filterSelects = useEntryFilters(useFetch(getBookFilters, []).data, filters, setFilters);
+  const filterSelects = useEntryFilters(useFetch(getBookFilters, []), filters, setFilters);
 
   const { q, page, sort, archived } = filters;
   const isStaff = role !== 'student';

@@ -15,9 +15,9 @@ import { FileList } from '@/components/business/FileList';
 import { InteractiveBook } from '@/components/business/InteractiveBook';
 import { InlineScore } from '@/components/business/ScoreField/InlineScore';
 import { StudentWork } from '@/components/business/StudentWork';
-import { getBook } from '@/domains/books/calls';
+import { useTaskBook } from '@/domains/books/useTaskBook';
 import { mark } from '@/domains/results/hooks';
-import { type Fetch, useFetch } from '@/hooks/useFetch';
+import { type Fetch } from '@/hooks/useFetch';
 
 import type { Draft } from './useDraft';
 
@@ -120,15 +120,15 @@ interface Props extends Omit<Marked, 'work'> {
 }
 
 export function WorkPane({ ref, work, ...shown }: Props) {
-  const { bookId } = shown.task;
-  const book = useFetch(getBook, [bookId ?? 0], { enabled: bookId !== null });
-  const withBook = (book?: Book) => (
-    <Fetched of={work}>{(work) => <Work {...shown} work={work} book={book} />}</Fetched>
-  );
+  const book = useTaskBook(shown.task);
   return (
     <div ref={ref} className="flex h-full flex-col overflow-hidden">
       {shown.showsTask && <TaskText task={shown.task} />}
-      {bookId === null ? withBook() : <Fetched of={book}>{withBook}</Fetched>}
+      <Fetched of={book}>
+        {(book) => (
+          <Fetched of={work}>{(work) => <Work {...shown} work={work} book={book} />}</Fetched>
+        )}
+      </Fetched>
     </div>
   );
 }

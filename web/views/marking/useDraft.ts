@@ -1,12 +1,12 @@
 import type { Result, ResultRow } from '@common/contract/results';
 import type { Task } from '@common/contract/tasks';
 import { scoreFromPoints } from '@common/rules/question-checking';
-import { useEventListener, useUnmount } from 'ahooks';
 import { useState } from 'react';
 
 import { mark } from '@/domains/results/hooks';
 import type { MarkChange } from '@/domains/results/outbox';
 import { readScore, scoreText } from '@/domains/results/typed-score';
+import { useOnLeave } from '@/hooks/useOnLeave';
 import { useLanguage } from '@/store/session';
 
 import { isWaiting } from './queue';
@@ -50,8 +50,7 @@ export function useDraft(task: Task, seen: ResultRow) {
     return !error;
   }
 
-  useUnmount(commit);
-  useEventListener('pagehide', commit);
+  useOnLeave(commit);
 
   return {
     wasWaiting: typed.wasWaiting,

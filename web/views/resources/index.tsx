@@ -27,7 +27,7 @@ export default function Resources() {
   const role = useRole();
   const [filters, setFilters] = useUrlState(FILTERS);
   const list = useFetch(listResources, [{ ...filters, perPage: PER_PAGE }], { keepPrevious: true });
-  const filterSelects = useEntryFilters(useFetch(getResourceFilters, []).data, filters, setFilters);
+  const filterSelects = useEntryFilters(useFetch(getResourceFilters, []), filters, setFilters);
   const { page, ...narrowing } = filters;
   return (
     <>

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 
 import type { Fetch } from '@/hooks/useFetch';
 
+import { FailedLine } from '../FailedLine';
 import { Select } from '../Select';
 
 /** `Select`'s props, for a picker that knows its own options and label. */
@@ -26,19 +27,11 @@ export function FetchedSelect<Data, EmptyLabel extends string | undefined = unde
 }: PickerProps<EmptyLabel> & Props<Data>) {
   const { t } = useTranslation();
   const options = status === 'ready' ? choices(data) : [];
-  const retry = (
-    <span role="alert">
-      {t('loadFailed')}.{' '}
-      <button type="button" className="text-action" onClick={reload}>
-        {t('retry')}
-      </button>
-    </span>
-  );
   return (
     <Select<number, EmptyLabel>
       {...field}
       placeholder={status === 'loading' ? t('loading') : field.placeholder}
-      hint={error ? retry : field.hint}
+      hint={error ? <FailedLine onRetry={reload} /> : field.hint}
       options={options.map(({ id, name }) => ({ value: id, label: name }))}
     />
   );

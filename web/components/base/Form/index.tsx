@@ -1,12 +1,12 @@
 import clsx from 'clsx';
-import type { ReactNode } from 'react';
+import type { ComponentProps, ReactNode } from 'react';
 
 import type { FormControl } from '@/hooks/useForm';
 
 import { LeaveWarning } from '../LeaveWarning';
 import { Notice } from '../Notice';
 
-interface Props {
+interface Props extends ComponentProps<typeof LeaveWarning> {
   form: FormControl;
   className?: string;
   children: ReactNode;
@@ -15,7 +15,7 @@ interface Props {
 const bringIntoView = (element: HTMLElement | null) =>
   void element?.scrollIntoView({ block: 'nearest' });
 
-export function Form({ form, className, children }: Props) {
+export function Form({ form, outlivesTabs, className, children }: Props) {
   return (
     <form
       id={form.id}
@@ -34,7 +34,9 @@ export function Form({ form, className, children }: Props) {
         </div>
       )}
       {children}
-      {form.warnOnLeave && form.dirty && !form.submitting && <LeaveWarning />}
+      {form.warnOnLeave && form.dirty && !form.submitting && (
+        <LeaveWarning outlivesTabs={outlivesTabs} />
+      )}
     </form>
   );
 }

@@ -1,5 +1,5 @@
 import { useTranslation } from 'react-i18next';
-import { useBeforeUnload, useBlocker } from 'react-router-dom';
+import { type Location, useBeforeUnload, useBlocker } from 'react-router-dom';
 
 import { isLeavingSession } from '@/store/tab-token';
 
@@ -10,11 +10,19 @@ function holdPage(event: BeforeUnloadEvent) {
   if (!isLeavingSession()) event.preventDefault();
 }
 
-/** While it is rendered, leaving the screen asks first. */
-export function LeaveWarning() {
+const tabOf = ({ search }: Location) => new URLSearchParams(search).get('tab');
+
+interface Props {
+  /** The work stays while another tab of its screen is open. */
+  outlivesTabs?: boolean;
+}
+
+/** While it is rendered, leaving the screen or its open tab asks first. */
+export function LeaveWarning({ outlivesTabs }: Props) {
   const { t } = useTranslation();
   const blocker = useBlocker(
-    ({ currentLocation, nextLocation }) => currentLocation.pathname !== nextLocation.pathname,
+    ({ currentLocation: from, nextLocation: to }) =>
+      from.pathname !== to.pathname || (!outlivesTabs && tabOf(from) !== tabOf(to)),
   );
   useBeforeUnload(holdPage);
   if (blocker.state !== 'blocked') return null;

@@ -5,15 +5,14 @@ import { Link } from 'react-router-dom';
 import { Card } from '@/components/base/Card';
 import { Failed } from '@/components/base/Failed';
 import { markedPages } from '@/domains/answers/pages-of-work';
-import { getBook } from '@/domains/books/calls';
-import { useFetch } from '@/hooks/useFetch';
+import { useTaskBook } from '@/domains/books/useTaskBook';
 import { paths } from '@/router/paths';
 
 import { PageThumbnail } from '../PageThumbnail';
 
 export function TeacherMarks({ task }: { task: MyTask }) {
   const { t } = useTranslation('answer');
-  const book = useFetch(getBook, [task.bookId ?? 0], { enabled: task.bookId !== null });
+  const book = useTaskBook(task);
   const pages = markedPages(task, book.data);
   if (pages.length === 0 && !book.error) return null;
   return (

@@ -1,20 +1,24 @@
 import type { EntryFilters as Choices } from '@common/contract/catalogue';
 import { useTranslation } from 'react-i18next';
 
+import { FailedLine } from '@/components/base/FailedLine';
 import { Select } from '@/components/base/Select';
 import type { ENTRY_PARAMS } from '@/domains/books/entry-params';
 import { useEntryWords } from '@/domains/books/useEntryWords';
+import type { Fetch } from '@/hooks/useFetch';
 import type { UrlPatch, UrlState } from '@/router/url-state';
 
 /** The filters of books and resources, as separate children for a `FilterBar`. */
 export function useEntryFilters(
-  choices: Choices | undefined,
+  choices: Fetch<Choices>,
   filters: UrlState<typeof ENTRY_PARAMS>,
   onFilter: (change: UrlPatch<typeof ENTRY_PARAMS>) => void,
 ) {
   const { t } = useTranslation(['library', 'common']);
   const words = useEntryWords();
-  const { grades = [], subjects = [], languages = [], publishers = [] } = choices ?? {};
+  if (choices.error) return <FailedLine onRetry={choices.reload} />;
+
+  const { grades = [], subjects = [], languages = [], publishers = [] } = choices.data ?? {};
   const selects = [
     {
       name: 'grade',

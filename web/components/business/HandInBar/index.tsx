@@ -23,7 +23,7 @@ function Setback({ answer }: Props) {
   const { t } = useTranslation('answer');
   const { trouble, copy } = answer;
   if (needsChoice(answer)) return null;
-  if (trouble && trouble.status >= 400 && trouble.code !== 'offline') {
+  if (trouble && trouble.status >= 400) {
     return (
       <Notice tone="danger" title={t('saving.refused')}>
         {Object.values(trouble.fields)[0] ?? trouble.message}

@@ -8,7 +8,7 @@ import { Button } from '@/components/base/Button';
 import { Dialog } from '@/components/base/Dialog';
 import { Empty } from '@/components/base/Empty';
 import { Fetched } from '@/components/base/Fetched';
-import { getBook } from '@/domains/books/calls';
+import { useTaskBook } from '@/domains/books/useTaskBook';
 import { getHandedInWork, listHistory } from '@/domains/results/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useFormat } from '@/hooks/useFormat';
@@ -23,18 +23,20 @@ interface Whose {
 function HandIn({ task, row, eventId }: Whose & { eventId: number }) {
   const { t } = useTranslation('marking');
   const work = useFetch(getHandedInWork, [task.id, row.userId, eventId]);
-  const book = useFetch(getBook, [task.bookId ?? 0], { enabled: task.bookId !== null });
+  const book = useTaskBook(task);
   return (
     <div className="framed flex h-[65dvh] flex-col overflow-hidden">
       <Fetched of={work}>
         {(work) => (
-          <StudentWork
-            task={task}
-            book={book.data}
-            work={work}
-            workId={eventId}
-            blank={<Empty title={t('blank.handedIn')} />}
-          />
+          <Fetched of={book}>
+            {(book) => (
+              <StudentWork
+                {...{ task, book, work }}
+                workId={eventId}
+                blank={<Empty title={t('blank.handedIn')} />}
+              />
+            )}
+          </Fetched>
         )}
       </Fetched>
     </div>

@@ -2,6 +2,7 @@ import { type KeyboardEvent, useState } from 'react';
 import { flushSync } from 'react-dom';
 
 import { readScore, scoreText } from '@/domains/results/typed-score';
+import { useOnLeave } from '@/hooks/useOnLeave';
 import { useLanguage } from '@/store/session';
 
 import { ScoreField, type ScoreFieldProps } from '.';
@@ -31,6 +32,8 @@ export function InlineScore({ score, onCommit, isLive, ...field }: Props) {
     if (isKept) setTyped(undefined);
     return isKept;
   }
+
+  useOnLeave(commit);
 
   function moveOn(event: KeyboardEvent<HTMLInputElement>): void {
     if (event.key === 'Escape') setTyped(undefined);

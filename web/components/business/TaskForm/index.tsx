@@ -26,7 +26,7 @@ export function TaskForm(props: TaskFormProps) {
   const { t } = useTranslation('tasks');
   const otherClasses = form.task?.otherClasses.join(', ');
   return (
-    <Form form={form} className={styles.form}>
+    <Form form={form} outlivesTabs className={styles.form}>
       {otherClasses && <Notice>{t('form.otherClasses', { classes: otherClasses })}</Notice>}
       <div className={styles.columns}>
         <Card className={styles.content}>

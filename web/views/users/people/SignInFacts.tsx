@@ -1,6 +1,7 @@
 import { useTranslation } from 'react-i18next';
 
 import { Facts } from '@/components/base/Facts';
+import { FailedLine } from '@/components/base/FailedLine';
 import { getUser } from '@/domains/users/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useFormat } from '@/hooks/useFormat';
@@ -8,7 +9,8 @@ import { useFormat } from '@/hooks/useFormat';
 export function SignInFacts({ userId }: { userId: number }) {
   const { t } = useTranslation('admin');
   const format = useFormat();
-  const { data: user } = useFetch(getUser, [userId]);
+  const { data: user, error, reload } = useFetch(getUser, [userId]);
+  if (error) return <FailedLine onRetry={reload} />;
   if (!user) return null;
   const { lastSignInAt, lastPasswordReset: reset } = user;
   return (
