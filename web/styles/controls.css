@@ -61,7 +61,7 @@
 }
 
 .date-input-group__segment {
-  @apply px-px data-[type=literal]:px-0 data-[type=literal]:whitespace-pre;
+  @apply min-h-6 min-w-6 px-px text-center leading-6 data-[type=literal]:min-w-0 data-[type=literal]:px-0 data-[type=literal]:whitespace-pre;
 }
 
 .input-group__prefix,
