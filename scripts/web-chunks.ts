@@ -12,14 +12,20 @@ const business = components('business');
  * one screen, fetched six at a time over plain HTTP. So what most screens need goes into a few
  * tiers instead. Each holds its roots and all that they import, less what an earlier one took.
  */
-const TIERS: Record<string, string[]> = {
+const TIERS: Record<string, (string | RegExp)[]> = {
   core: ['web/main/render.tsx', 'web/hooks/useFetch.ts', ...base('Notice', 'TextField')],
-  forms: ['web/hooks/useForm.ts', ...base('Checkbox', 'Form', 'PasswordField')],
+  forms: [
+    'web/hooks/useForm.ts',
+    'web/domains/installation/',
+    ...base('Checkbox', 'Form', 'FormDialog', 'PasswordField'),
+  ],
   shell: [
     'web/layouts/UserLayout/index.tsx',
+    'web/views/task/index.tsx',
     'web/hooks/',
     'web/utils/',
-    '/lane.ts',
+    /web\/domains\/[\w-]+\/(calls|titles)\.ts/,
+    /(?<!RichTextField|TaskForm)\/style\.module\.scss/,
     'node_modules/nanoid/',
     'common/rules/printed-pages.ts',
     'web/domains/reading/pages.ts',
@@ -29,17 +35,21 @@ const TIERS: Record<string, string[]> = {
     ...base('PageHeading', 'Pager', 'ProgressBar', 'SearchField', 'StatusTag', 'TextArea'),
     ...business('BookLine', 'EntryFilters', 'FileIcon', 'FoundText', 'MediaPlayer', 'TaskRows'),
   ],
+  lists: [...base('RecordList'), ...business('ClassSelect', 'SchoolSelect', 'SubjectSelect')],
+  keyboard: business('ExtraKeys'),
+  collections: base('Tabs'),
   uploads: ['web/domains/files/', ...business('FileButton', 'FileList', 'UploadList')],
-  questions: [...base('RichText'), ...business('QuestionReviews')],
-  saving: ['web/domains/answers/open-answers.ts'],
-  reader: business('Reader'),
+  questions: ['common/rules/typed-answers.ts', ...base('RichText'), ...business('QuestionReviews')],
+  reader: business('BookAudio', 'InteractiveBook', 'Reader'),
+  answering: ['web/domains/answers/', 'web/views/task/StudentTask/'],
+  scoring: ['web/domains/results/', 'InlineScore.tsx', ...business('ResultTags', 'UnsavedMarks')],
 };
 
 export const chunkGroups: Rolldown.CodeSplittingGroup[] = [
   { name: 'first', tags: ['$initial'] },
   ...Object.entries(TIERS).map(([name, roots]) => ({
     name,
-    test: (id: string) => roots.some((root) => normalizePath(id).includes(root)),
+    test: (id: string) => roots.some((root) => normalizePath(id).match(root)),
   })),
 ];
 

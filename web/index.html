@@ -8,7 +8,7 @@
     />
     <meta name="theme-color" content="#248286" />
     <title>Школьная библиотека</title>
-    <link rel="icon" href="./components/base/Logo/logo.svg" type="image/svg+xml" />
+    <link rel="icon" href="./components/base/Logo/logo.svg?inline" type="image/svg+xml" />
     <link rel="stylesheet" href="./styles/index.css" />
     <script type="module" src="./main/index.ts"></script>
   </head>

@@ -14,11 +14,15 @@ export function say(phrase: Phrase, language: Language, values: PhraseValues = {
   });
 }
 
+const numberFormats: Record<string, Intl.NumberFormat> = {};
+
 /** Chromium has no Kazakh number data; Kazakhstan's Russian writes numbers the same way. */
 export function formatNumber(
   value: number,
   language: Language,
   options?: Intl.NumberFormatOptions,
 ): string {
-  return value.toLocaleString(language === 'en' ? 'en-US' : 'ru-KZ', options);
+  const locale = language === 'en' ? 'en-US' : 'ru-KZ';
+  const key = JSON.stringify([locale, options]);
+  return (numberFormats[key] ??= new Intl.NumberFormat(locale, options)).format(value);
 }

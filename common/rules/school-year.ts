@@ -1,4 +1,4 @@
-import { fromDate, toCalendarDate } from '@internationalized/date';
+import { DateFormatter } from '@internationalized/date';
 
 export const DEFAULT_TIME_ZONE = 'Asia/Almaty';
 
@@ -10,7 +10,10 @@ export interface Quarter {
 }
 
 export function dayIn(timeZone: string, instant: string | number | Date = Date.now()): string {
-  return toCalendarDate(fromDate(new Date(instant), timeZone)).toString();
+  const digits = { year: 'numeric', month: '2-digit', day: '2-digit' } as const;
+  const written = new DateFormatter('en-US', { timeZone, ...digits }).format(new Date(instant));
+  const [month, day, year = ''] = written.split('/');
+  return `${year.padStart(4, '0')}-${month}-${day}`;
 }
 
 /** A school year is named by the year of its 1 September, and includes the summer after it. */

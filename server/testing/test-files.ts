@@ -8,7 +8,7 @@ import PDFDocument from 'pdfkit';
 import sharp from 'sharp';
 
 const fonts = createRequire(import.meta.url).resolve('@embedpdf/fonts-latin');
-const FONT = path.join(fonts, '..', '..', 'fonts', 'NotoSans-Regular.ttf');
+export const FONT = path.join(fonts, '..', '..', 'fonts', 'NotoSans-Regular.ttf');
 
 interface PdfOptions {
   title?: string;

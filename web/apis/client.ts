@@ -1,12 +1,11 @@
 import type { Api, CallName, InputOf, OutputOf } from '@common/contract/api';
-import type { AxiosRequestConfig } from 'axios';
+import type { AxiosInstance, AxiosRequestConfig } from 'axios';
 
 import { isTokenDisplaced } from '@/store/tab-token';
 import { type Query, withQuery } from '@/utils/address';
 import { localFailure } from '@/utils/call-error';
 
 import { dropHeadStarts, readWithHeadStart } from './head-start';
-import { http } from './http';
 
 interface Upload {
   file: Blob;
@@ -58,6 +57,17 @@ const ANONYMOUS: readonly string[] = [
 const READ_TIMEOUT_MS = 30_000;
 const WRITE_TIMEOUT_MS = 120_000;
 
+let loadedHttp: AxiosInstance | undefined;
+
+/** Axios is a file of its own, which the sign-in form does not wait for. */
+export async function loadHttp() {
+  try {
+    return (loadedHttp ??= (await import('./http')).http);
+  } catch {
+    throw localFailure('offline');
+  }
+}
+
 function locate(name: string, { params = {}, query }: AnyOptions) {
   const [method, template = ''] = name.split(' ');
   const path = template.replace(/\{(\w+)\}/g, (_, key: string) =>
@@ -84,6 +94,7 @@ async function send(name: string, options: AnyOptions, config?: AxiosRequestConf
   const { method, url } = locate(name, options);
   const isRead = method === 'GET';
   const request = async () => {
+    const http = loadedHttp ?? (await loadHttp());
     const { status, data } = await http.request<unknown>({
       method,
       url,

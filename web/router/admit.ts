@@ -6,12 +6,12 @@ import { matchScreen } from './screens';
 
 /** The access rule, applied to the address that the browser opened. */
 export function admit(): void {
-  const isPublic = matchScreen(location.pathname)?.access === 'public';
-  if (heldToken()) {
-    if (!isPublic) giveHeadStart(() => [getMe()]);
-    return;
-  }
-  // Scripts cannot touch the cookie that a closed tab left behind, so the server expires it.
-  void Promise.allSettled([endToken()]);
-  if (!isPublic) pointAtSignIn({ comeBack: true });
+  if (matchScreen(location.pathname)?.access === 'public') return;
+  if (heldToken()) giveHeadStart(() => [getMe()]);
+  else pointAtSignIn({ comeBack: true });
+}
+
+/** Scripts cannot touch the cookie that a closed tab left behind, so the server expires it. */
+export function expireLeftoverCookie(): void {
+  if (!heldToken()) void Promise.allSettled([endToken()]);
 }

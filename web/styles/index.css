@@ -1,15 +1,12 @@
 @layer theme, base, components, utilities;
 
 @import 'tailwindcss' source('..');
-@import '@fontsource-variable/onest';
 
-/* Only the parts in use. Overlays and the date field bring theirs when they load. */
+/* Only the parts in use. The rarer components bring theirs when they load. */
 @import '@heroui/styles/base' layer(base);
 @import '@heroui/styles/components/button.css' layer(components.heroui);
 @import '@heroui/styles/components/checkbox.css' layer(components.heroui);
 @import '@heroui/styles/components/input-group.css' layer(components.heroui);
-@import '@heroui/styles/components/radio.css' layer(components.heroui);
-@import '@heroui/styles/components/switch.css' layer(components.heroui);
 @import '@heroui/styles/components/tooltip.css' layer(components.heroui);
 @import '@heroui/styles/themes/shared/theme.css';
 @import '@heroui/styles/utilities';

@@ -26,6 +26,7 @@ export const taskContent = taskHeading.extend({
   book: z
     .object({
       title: z.string(),
+      fileId: z.uuid(),
       interactive: z.boolean(),
       pages: z.string().nullable().describe('The printed numbers, such as `45–47`.'),
     })

@@ -25,7 +25,8 @@ export const headingColumns = (language: Language) =>
 
 // An interactive book has no labels, so its pages are shown as they were typed.
 const book = sql<Task['book']>`(
-  select json_build_object('title', books.title, 'interactive', books.format = 'interactive',
+  select json_build_object('title', books.title, 'fileId', books.file_id,
+    'interactive', books.format = 'interactive',
     'pages', coalesce(books.page_labels[tasks.page_from], tasks.page_from::text) || case
       when tasks.page_to > tasks.page_from
       then '–' || coalesce(books.page_labels[tasks.page_to], tasks.page_to::text) else '' end)

@@ -1,6 +1,7 @@
 import type { InputOf } from '@common/contract/api';
 
 import { call } from '@/apis/client';
+import { giveHeadStart } from '@/apis/head-start';
 
 export const listBooks = (query?: InputOf<'GET books'>['query']) => call('GET books', { query });
 
@@ -18,3 +19,6 @@ export const createBook = (body: InputOf<'POST books'>['body']) => call('POST bo
 
 export const changeBook = (id: number, body: InputOf<'PATCH books/{id}'>['body']) =>
   call('PATCH books/{id}', { params: { id }, body });
+
+/** The next `getBook` takes this answer. */
+export const getBookAhead = (id: number) => giveHeadStart(() => [getBook(id)]);

@@ -11,12 +11,14 @@ import { Link } from 'react-router-dom';
 
 import { Select } from '@/components/base/Select';
 import { useFormat } from '@/hooks/useFormat';
+import { useTopFirst } from '@/hooks/useTopFirst';
 import { paths } from '@/router/paths';
 import { useLanguage } from '@/store/session';
 
 import styles from './style.module.scss';
 import { WorkSign } from './WorkSign';
 
+const ROWS_ON_PHONE = 8;
 const MARK_OPTIONS = MARKS.map((value: number) => ({ value, label: String(value) }));
 
 export interface JournalProps {
@@ -115,6 +117,7 @@ function StudentRow({ journal, student, onMarks }: JournalProps & { student: Jou
 
 export function Grid({ journal, isBusy, onMarks }: JournalProps & { isBusy: boolean }) {
   const language = useLanguage();
+  const students = useTopFirst(journal.students, ROWS_ON_PHONE);
   const { missing, percent, recommended, mark } = JOURNAL_WORDS;
   const lastHeadings = [
     ...(journal.period === 'year'
@@ -146,7 +149,7 @@ export function Grid({ journal, isBusy, onMarks }: JournalProps & { isBusy: bool
           </tr>
         </thead>
         <tbody>
-          {journal.students.map((student) => (
+          {students.map((student) => (
             <StudentRow
               key={student.userId}
               journal={journal}

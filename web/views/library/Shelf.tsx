@@ -5,16 +5,20 @@ import { Link } from 'react-router-dom';
 
 import { BookCover } from '@/components/business/BookCover';
 import { useEntryWords } from '@/domains/books/useEntryWords';
+import { useTopFirst } from '@/hooks/useTopFirst';
 import { paths } from '@/router/paths';
 
 import styles from './style.module.scss';
 
+const BOOKS_ON_PHONE = 6;
+
 export function Shelf({ books }: { books: BookSummary[] }) {
   const { t } = useTranslation('library');
   const words = useEntryWords();
+  const shown = useTopFirst(books, BOOKS_ON_PHONE);
   return (
     <ul className={styles.shelf}>
-      {books.map((book) => (
+      {shown.map((book) => (
         <li key={book.id}>
           <Link to={paths.book(book.id)} className={styles.card}>
             <span className={styles.caption}>

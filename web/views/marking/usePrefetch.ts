@@ -1,8 +1,7 @@
 import type { ResultRow } from '@common/contract/results';
-import { pageImageUrl } from '@common/rules/files';
 import { type RefObject, useEffect, useEffectEvent, useRef } from 'react';
 
-import { COMFORTABLE_WIDTH, imageWidthAt, MARGIN } from '@/domains/reading/page-widths';
+import { fetchPageAhead } from '@/domains/reading/page-widths';
 import { filePages } from '@/domains/reading/pages';
 import { loadWork } from '@/domains/results/works';
 
@@ -21,14 +20,10 @@ export function usePrefetch(
 
   async function fetchAhead({ userId, revision }: ResultRow) {
     const { answer } = await loadWork(taskId, userId, revision);
-    const width = Math.min((pane.current?.clientWidth ?? Infinity) - 2 * MARGIN, COMFORTABLE_WIDTH);
     const photos = filePages(answer.files)
       .slice(0, PHOTOS_AHEAD)
       .map(({ fileId, number }) =>
-        Object.assign(new Image(), {
-          fetchPriority: 'low',
-          src: pageImageUrl(fileId, number, imageWidthAt(width)),
-        }),
+        fetchPageAhead(fileId, number, 'low', pane.current?.clientWidth),
       );
     await Promise.all(photos.map((photo) => photo.decode()));
     return photos;

@@ -13,13 +13,10 @@ import { isEditable } from '@/domains/answers/saving/state';
 import { getBook } from '@/domains/books/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
-import { param } from '@/router/url-state';
 
 import { TaskTitle, WholeBookLink } from './BarParts';
 import { InteractivePages } from './InteractivePages';
-
-/** `page` is a file page of the book; `marked` is the key of a page that the teacher wrote on. */
-const PLACE = { page: param.number(), marked: param.text() };
+import { PLACE } from './preload';
 
 interface Props {
   answer: OpenAnswer;

@@ -6,11 +6,21 @@ import { FIELD_LAYOUT, type FieldFrame } from './props';
 import { useFieldNote } from './useFieldNote';
 
 interface Props extends FieldFrame {
+  role?: 'group' | 'radiogroup';
   /** A function gets the props that tie one control to the label; anything else is a named group. */
   children: ReactNode | ((control: { id: string; 'aria-describedby'?: string }) => ReactNode);
 }
 
-export function Field({ hint, error, className, children, label, hideLabel, isRequired }: Props) {
+export function Field({
+  hint,
+  error,
+  className,
+  children,
+  label,
+  hideLabel,
+  isRequired,
+  role = 'group',
+}: Props) {
   const id = useId();
   const { note, described } = useFieldNote({ hint, error });
   const describedBy = { 'aria-describedby': described['aria-describedby'] };
@@ -19,7 +29,7 @@ export function Field({ hint, error, className, children, label, hideLabel, isRe
     <div
       className={clsx(FIELD_LAYOUT, className)}
       data-invalid={described.isInvalid || undefined}
-      {...(!isSingle && { role: 'group', 'aria-labelledby': id, ...describedBy })}
+      {...(!isSingle && { role, 'aria-labelledby': id, ...describedBy })}
     >
       <FieldLabel
         {...{ label, hideLabel, isRequired }}

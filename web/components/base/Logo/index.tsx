@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 
-import logo from './logo.svg';
+import logo from './logo.svg?inline';
 
 export function Logo() {
   const { t } = useTranslation();

@@ -1,3 +1,5 @@
+import './style.css';
+
 import { Radio } from '@heroui/react/radio';
 import { RadioGroup as HeroRadioGroup } from '@heroui/react/radio-group';
 import clsx from 'clsx';
@@ -11,8 +13,6 @@ export interface RadioGroupProps<Value> extends Omit<FieldProps<NoInfer<Value>>,
   value: NoInfer<Value> | null | undefined;
   options: readonly (Omit<Option<Value>, 'label'> & { label: ReactNode })[];
   orientation?: 'horizontal' | 'vertical';
-  /** Radios of another look, in place of the round ones. */
-  children?: ReactNode;
 }
 
 export function RadioGroup<const Value extends string | number>({
@@ -24,7 +24,6 @@ export function RadioGroup<const Value extends string | number>({
   options,
   value,
   onChange,
-  children,
   ...field
 }: RadioGroupProps<Value>) {
   const { note, described } = useFieldNote({ hint, error });
@@ -43,28 +42,26 @@ export function RadioGroup<const Value extends string | number>({
       className={clsx(FIELD_LAYOUT, className)}
     >
       <FieldLabel label={label} hideLabel={hideLabel} isRequired={field.isRequired} />
-      {children ?? (
-        <div
-          className={clsx(
-            'flex',
-            field.orientation === 'horizontal' ? 'flex-wrap gap-x-6' : 'flex-col',
-          )}
-        >
-          {options.map((option) => (
-            <Radio key={option.value} value={String(option.value)} isDisabled={option.isDisabled}>
-              <Radio.Content>
-                <Radio.Control>
-                  <Radio.Indicator />
-                </Radio.Control>
-                <span className="min-w-0 py-1">
-                  {option.label}
-                  {option.hint && <span className="block text-xs text-muted">{option.hint}</span>}
-                </span>
-              </Radio.Content>
-            </Radio>
-          ))}
-        </div>
-      )}
+      <div
+        className={clsx(
+          'flex',
+          field.orientation === 'horizontal' ? 'flex-wrap gap-x-6' : 'flex-col',
+        )}
+      >
+        {options.map((option) => (
+          <Radio key={option.value} value={String(option.value)} isDisabled={option.isDisabled}>
+            <Radio.Content>
+              <Radio.Control>
+                <Radio.Indicator />
+              </Radio.Control>
+              <span className="min-w-0 py-1">
+                {option.label}
+                {option.hint && <span className="block text-xs text-muted">{option.hint}</span>}
+              </span>
+            </Radio.Content>
+          </Radio>
+        ))}
+      </div>
       {note}
     </HeroRadioGroup>
   );

@@ -1,21 +1,40 @@
-import { Radio } from '@heroui/react/radio';
+import { useId } from 'react';
 
-import { RadioGroup, type RadioGroupProps } from '../RadioGroup';
+import { Field } from '../Field';
+import type { RadioGroupProps } from '../RadioGroup';
 
-/** A few short choices, side by side. */
-export function Segmented<const Value extends string | number>(field: RadioGroupProps<Value>) {
+/** A few short choices, side by side. Its radios are the browser's own, to keep sign-in light. */
+export function Segmented<const Value extends string | number>({
+  options,
+  value: chosen,
+  onChange,
+  onBlur,
+  isDisabled,
+  ...frame
+}: RadioGroupProps<Value>) {
+  const name = useId();
   return (
-    <RadioGroup {...field} orientation="horizontal">
+    <Field {...frame} role="radiogroup">
       <div className="flex min-h-control flex-wrap gap-0.5 rounded-lg bg-default p-0.5">
-        {field.options.map(({ value, label, icon: Icon, isDisabled }) => (
-          <Radio key={value} value={String(value)} isDisabled={isDisabled} className="flex-auto">
-            <Radio.Content className="min-h-[calc(var(--control-height)-0.25rem)] w-full justify-center gap-1.5 rounded-md px-2.5 text-caption font-medium whitespace-nowrap text-muted transition-colors hover:text-foreground data-focus-visible:ring-2 data-focus-visible:ring-focus data-selected:bg-segment data-selected:text-link data-selected:shadow-sm">
-              {Icon && <Icon size={16} />}
-              {label}
-            </Radio.Content>
-          </Radio>
+        {options.map(({ value, label, icon: Icon, ...option }) => (
+          <label
+            key={value}
+            className="relative flex min-h-[calc(var(--control-height)-0.25rem)] flex-auto cursor-pointer items-center justify-center gap-1.5 rounded-md px-2.5 text-caption font-medium whitespace-nowrap text-muted ring-focus transition-colors select-none hover:text-foreground has-checked:bg-segment has-checked:text-link has-checked:shadow-sm has-focus-visible:ring-2 has-disabled:status-disabled"
+          >
+            <input
+              type="radio"
+              className="sr-only"
+              name={name}
+              checked={value === chosen}
+              disabled={isDisabled || option.isDisabled}
+              onChange={() => onChange(value)}
+              onBlur={onBlur}
+            />
+            {Icon && <Icon size={16} />}
+            {label}
+          </label>
         ))}
       </div>
-    </RadioGroup>
+    </Field>
   );
 }

@@ -1,3 +1,5 @@
+import './style.css';
+
 import { Switch as HeroSwitch } from '@heroui/react/switch';
 import clsx from 'clsx';
 

@@ -1,0 +1,3 @@
+@reference '../../../styles/index.css';
+
+@import '@heroui/styles/components/radio.css' layer(components.heroui);

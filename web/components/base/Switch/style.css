@@ -1,0 +1,3 @@
+@reference '../../../styles/index.css';
+
+@import '@heroui/styles/components/switch.css' layer(components.heroui);
