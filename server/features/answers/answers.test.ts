@@ -1,13 +1,12 @@
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { makePhoto, makeZip } from '@server/testing/test-files';
 import { addBook, uploadFile } from '@server/testing/test-library';
 import { addSchool } from '@server/testing/test-school';
 import { addTask, handInWork, inDays, QUIZ, saveWork } from '@server/testing/test-tasks';
-import { afterAll, beforeAll, beforeEach, describe, expect, test } from 'vitest';
+import { afterAll, beforeEach, describe, expect, test } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
-beforeAll(async () => void (app = await openTestApp()));
 beforeEach(async () => void (school = await addSchool(app)));
 afterAll(() => app.close());
 

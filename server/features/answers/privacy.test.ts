@@ -1,4 +1,4 @@
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { makePhoto } from '@server/testing/test-files';
 import { uploadFile } from '@server/testing/test-library';
 import { addSchool } from '@server/testing/test-school';
@@ -10,11 +10,10 @@ import {
   QUIZ_RESPONSES,
   taskBody,
 } from '@server/testing/test-tasks';
-import { afterAll, beforeAll, beforeEach, expect, test } from 'vitest';
+import { afterAll, beforeEach, expect, test } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
-beforeAll(async () => void (app = await openTestApp()));
 beforeEach(async () => void (school = await addSchool(app)));
 afterAll(() => app.close());
 

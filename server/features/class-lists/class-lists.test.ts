@@ -1,19 +1,16 @@
 import type { ImportResult } from '@common/contract/class-lists';
 import { fileForm } from '@server/testing/caller';
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { addPerson, addSchool } from '@server/testing/test-school';
 import { makeWorkbook } from '@server/testing/test-sheets';
 import fc from 'fast-check';
 import iconv from 'iconv-lite';
 import JSZip from 'jszip';
-import { afterAll, beforeAll, beforeEach, describe, expect, test } from 'vitest';
+import { afterAll, beforeEach, describe, expect, test } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
 
-beforeAll(async () => {
-  app = await openTestApp();
-});
 beforeEach(async () => {
   school = await addSchool(app);
 });

@@ -1,19 +1,16 @@
 import { existsSync } from 'node:fs';
 
 import { storedPath } from '@server/platform/files/layout';
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { addBook, uploadFile } from '@server/testing/test-library';
 import { addPerson, addSchool } from '@server/testing/test-school';
 import { addTask, handInWork } from '@server/testing/test-tasks';
 import { sql } from 'kysely';
-import { afterAll, beforeAll, beforeEach, expect, onTestFinished, test } from 'vitest';
+import { afterAll, beforeEach, expect, onTestFinished, test } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp({ SUPPORT_EMAIL: 'help@example.org' });
 let school: Awaited<ReturnType<typeof addSchool>>;
 
-beforeAll(async () => {
-  app = await openTestApp({ SUPPORT_EMAIL: 'help@example.org' });
-});
 beforeEach(async () => {
   school = await addSchool(app);
 });

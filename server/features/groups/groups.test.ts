@@ -1,14 +1,11 @@
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { addSchool } from '@server/testing/test-school';
 import { addTask } from '@server/testing/test-tasks';
-import { afterAll, beforeAll, beforeEach, expect, test } from 'vitest';
+import { afterAll, beforeEach, expect, test } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
 
-beforeAll(async () => {
-  app = await openTestApp();
-});
 beforeEach(async () => {
   school = await addSchool(app);
 });

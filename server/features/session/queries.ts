@@ -2,6 +2,8 @@ import type { Named } from '@common/contract/fields';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { sql, type SqlBool, type Updateable } from 'kysely';
 
+import { classIdsOf } from '../groups/scope';
+
 const now = sql<string>`now()`;
 
 const sessionIsLive = sql<SqlBool>`sessions.last_used_at > now() -
@@ -88,11 +90,7 @@ export function findProfile(db: Database, userId: number) {
   const classes = sql<Named[]>`(
     select coalesce(json_agg(json_build_object('id', id, 'name', name) order by sort_key), '[]')
     from classes
-    where archived_at is null and id in (
-      select class_id from class_members where user_id = users.id and left_at is null
-      union all
-      select g.class_id from group_teachers t join teaching_groups g on g.id = t.group_id
-      where t.user_id = users.id and g.archived_at is null))`;
+    where archived_at is null and id in ${classIdsOf(sql`users.id`)})`;
   return db
     .selectFrom('users')
     .leftJoin('schools', 'schools.id', 'users.schoolId')

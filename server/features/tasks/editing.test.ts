@@ -1,4 +1,4 @@
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { addBook } from '@server/testing/test-library';
 import { addSchool } from '@server/testing/test-school';
 import {
@@ -9,11 +9,10 @@ import {
   QUIZ_RESPONSES,
   saveWork,
 } from '@server/testing/test-tasks';
-import { afterAll, beforeAll, beforeEach, describe, expect, test } from 'vitest';
+import { afterAll, beforeEach, describe, expect, test } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
-beforeAll(async () => void (app = await openTestApp()));
 beforeEach(async () => void (school = await addSchool(app)));
 afterAll(() => app.close());
 

@@ -1,14 +1,13 @@
 import { inTransaction } from '@server/platform/context';
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { addPerson, addSchool } from '@server/testing/test-school';
 import { addTask, handInWork, inDays, saveWork } from '@server/testing/test-tasks';
-import { afterAll, beforeAll, beforeEach, expect, test } from 'vitest';
+import { afterAll, beforeEach, expect, test } from 'vitest';
 
 import { applyMembershipChange } from './membership';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
-beforeAll(async () => void (app = await openTestApp()));
 beforeEach(async () => void (school = await addSchool(app)));
 afterAll(() => app.close());
 

@@ -1,13 +1,12 @@
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { makePdf, makePhoto } from '@server/testing/test-files';
 import { addBook, uploadFile } from '@server/testing/test-library';
 import { addPerson, addSchool } from '@server/testing/test-school';
 import { addTask, handInWork, inDays, QUIZ, saveWork, taskBody } from '@server/testing/test-tasks';
-import { afterAll, afterEach, beforeAll, beforeEach, describe, expect, test, vi } from 'vitest';
+import { afterAll, afterEach, beforeEach, describe, expect, test, vi } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
-beforeAll(async () => void (app = await openTestApp()));
 beforeEach(async () => void (school = await addSchool(app)));
 afterEach(() => vi.useRealTimers());
 afterAll(() => app.close());

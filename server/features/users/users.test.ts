@@ -1,15 +1,12 @@
 import type { User } from '@common/contract/users';
-import { openTestApp, type TestApp } from '@server/testing/test-app';
+import { openTestApp } from '@server/testing/test-app';
 import { addPerson, addSchool, TEST_PASSWORD } from '@server/testing/test-school';
 import { addTask, handInWork } from '@server/testing/test-tasks';
-import { afterAll, beforeAll, beforeEach, describe, expect, test } from 'vitest';
+import { afterAll, beforeEach, describe, expect, test } from 'vitest';
 
-let app: TestApp;
+const app = await openTestApp();
 let school: Awaited<ReturnType<typeof addSchool>>;
 
-beforeAll(async () => {
-  app = await openTestApp();
-});
 beforeEach(async () => {
   school = await addSchool(app);
 });
