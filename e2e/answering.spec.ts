@@ -344,4 +344,12 @@ test('a task with nothing to hand in is ticked off', async ({ visit, newTask }) 
   await expectTidy(page);
   await button(page, 'Not done yet').tap();
   await expect(page.getByText('Completed')).toBeHidden();
+
+  await task.teacher.post(`tasks/${task.id}/results/excuse`, {
+    userIds: [task.studentId],
+    excused: true,
+  });
+  await page.reload();
+  await expect(page.getByText('Excused', { exact: true })).toBeVisible();
+  await expect(page.getByText('Completed')).toBeHidden();
 });

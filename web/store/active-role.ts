@@ -6,7 +6,7 @@ export interface RoleObject {
 }
 
 /** A list of roles may hold objects or plain ids. */
-export type RoleEntry = RoleObject | Role;
+type RoleEntry = RoleObject | Role;
 
 const idOf = (entry: RoleEntry) => (typeof entry === 'object' ? entry.id : entry);
 

@@ -51,6 +51,8 @@ export function createFormat(language: Language, timeZone: string) {
       return `${NEAR_DAYS[daysAhead]?.[language] ?? date(moment)}, ${time(moment)}`;
     },
     percent: (percent: number) => `${number(percent)}%`,
+    /** A share from 0 to 1, in whole per cent. */
+    share: (share: number) => `${Math.round(share * 100)}%`,
     money: (tenge: number) => `${number(tenge, { minimumFractionDigits: 2 })}${UNBROKEN_SPACE}₸`,
     size(bytes: number) {
       const units = language === 'en' ? LATIN_SIZES : CYRILLIC_SIZES;

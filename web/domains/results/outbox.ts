@@ -13,7 +13,7 @@ const STORED_AS = 'mark:';
 
 export type MarkChange = Omit<Marking, 'revision'>;
 
-export interface MarkTarget {
+interface MarkTarget {
   taskId: number;
   bookId: number | null;
   userId: number;

@@ -19,6 +19,7 @@ import { useTranslation } from 'react-i18next';
 import { useOutbox } from '@/domains/results/outbox';
 import { workKey } from '@/domains/results/works';
 import { useFormat } from '@/hooks/useFormat';
+import { keepInView } from '@/utils/keep-in-view';
 
 const SIGNS: Record<TaskStatus | 'excused' | 'unsaved', [LucideIcon, string]> = {
   not_started: [Minus, 'text-muted'],
@@ -46,8 +47,6 @@ function Sign({ of, label }: { of: keyof typeof SIGNS; label: string }) {
   );
 }
 
-const keepInView = (line: HTMLElement | null) => void line?.scrollIntoView({ block: 'nearest' });
-
 interface LineProps extends Pick<Props, 'onPick'> {
   taskId: number;
   row: ResultRow;
@@ -61,7 +60,7 @@ const Line = memo(function Line({ taskId, row, isCurrent, onPick }: LineProps) {
   const problem = useOutbox((outbox) => outbox[workKey(taskId, row.userId)]?.problem);
 
   function standingOf({ excused, finalScore, status }: ResultRow) {
-    if (excused) return <Sign of="excused" label={t('tags.excused')} />;
+    if (excused) return <Sign of="excused" label={t('tasks:list.excused')} />;
     if (finalScore === null) return <Sign of={status} label={t(`tasks:status.${status}`)} />;
     return (
       <span className="min-w-4 text-center font-semibold tabular-nums">

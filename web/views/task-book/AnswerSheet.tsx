@@ -48,11 +48,7 @@ export function AnswerSheet({ answer }: { answer: OpenAnswer }) {
         <div className="min-w-0 flex-1">
           {!isFolded && <p className="font-semibold">{title}</p>}
           {isFolded &&
-            (isLocked(task) ? (
-              <TaskStatusTag status={task.result.status} />
-            ) : (
-              <SaveStatus answer={answer} />
-            ))}
+            (isLocked(task) ? <TaskStatusTag of={task.result} /> : <SaveStatus answer={answer} />)}
         </div>
         {!isFolded && (
           <IconButton

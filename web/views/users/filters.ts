@@ -12,7 +12,7 @@ export const FILTERS = {
   role: param.oneOf(ROLES),
   status: param.oneOf(STATUSES),
 };
-export type Filters = UrlState<typeof FILTERS>;
+type Filters = UrlState<typeof FILTERS>;
 
 export const usersQuery = (filters: Filters, activeRole: Role) => ({
   ...filters,

@@ -7,7 +7,6 @@ import { useFieldNote } from '../Field/useFieldNote';
 
 interface Props extends Omit<FieldProps<boolean>, 'label'> {
   label: ReactNode;
-  isIndeterminate?: boolean;
 }
 
 export function Checkbox({ label, hideLabel, hint, error, value, className, ...field }: Props) {

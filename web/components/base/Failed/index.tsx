@@ -7,13 +7,12 @@ import { Empty } from '../Empty';
 interface Props {
   error: { message: string };
   onRetry?: () => void;
-  className?: string;
 }
 
-export function Failed({ error, onRetry, className }: Props) {
+export function Failed({ error, onRetry }: Props) {
   const { t } = useTranslation();
   return (
-    <div role="alert" className={className}>
+    <div role="alert">
       <Empty
         icon={CircleAlert}
         tone="danger"

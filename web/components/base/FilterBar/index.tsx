@@ -9,17 +9,16 @@ import styles from './style.module.scss';
 interface Props {
   /** A `SearchField`. */
   search?: ReactNode;
-  className?: string;
   children?: ReactNode;
 }
 
 /** On a phone the filters fold away behind a button beside the search. */
-export function FilterBar({ search, className, children }: Props) {
+export function FilterBar({ search, children }: Props) {
   const { t } = useTranslation();
   const [isOpen, setOpen] = useState(false);
   const folds = Boolean(search) && Children.toArray(children).length > 1;
   return (
-    <div className={clsx(styles.bar, className)}>
+    <div className={styles.bar}>
       {search && (
         <div className={styles.search}>
           {search}

@@ -2,6 +2,7 @@ import clsx from 'clsx';
 import type { ComponentProps, ReactNode } from 'react';
 
 import type { FormControl } from '@/hooks/useForm';
+import { keepInView } from '@/utils/keep-in-view';
 
 import { LeaveWarning } from '../LeaveWarning';
 import { Notice } from '../Notice';
@@ -11,9 +12,6 @@ interface Props extends ComponentProps<typeof LeaveWarning> {
   className?: string;
   children: ReactNode;
 }
-
-const bringIntoView = (element: HTMLElement | null) =>
-  void element?.scrollIntoView({ block: 'nearest' });
 
 export function Form({ form, outlivesTabs, className, children }: Props) {
   return (
@@ -29,7 +27,7 @@ export function Form({ form, outlivesTabs, className, children }: Props) {
       }}
     >
       {form.failure && (
-        <div ref={bringIntoView} className="col-span-full">
+        <div ref={keepInView} className="col-span-full">
           <Notice tone="danger">{form.failure}</Notice>
         </div>
       )}

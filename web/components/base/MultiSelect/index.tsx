@@ -10,7 +10,6 @@ import { OptionList } from './OptionList';
 
 interface Props<Value> extends FieldProps<Value[]> {
   options: readonly Option<Value>[];
-  placeholder?: string;
   /** The caller finds the options. Without it they are filtered here. */
   onSearch?: (query: string) => void;
 }
@@ -23,7 +22,7 @@ export function MultiSelect<Value extends string | number>({
   onSearch,
   name,
   isDisabled,
-  placeholder,
+
   ...frame
 }: Props<Value>) {
   const { t } = useTranslation();
@@ -61,7 +60,7 @@ export function MultiSelect<Value extends string | number>({
                   {value.length ? (
                     t('chosen', { amount: value.length })
                   ) : (
-                    <span className="truncate text-muted">{placeholder ?? t('choose')}</span>
+                    <span className="truncate text-muted">{t('choose')}</span>
                   )}
                 </button>
               </ChoiceBox>

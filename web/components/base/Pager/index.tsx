@@ -1,4 +1,3 @@
-import clsx from 'clsx';
 import { ChevronLeft, ChevronRight } from 'lucide-react';
 import { useTranslation } from 'react-i18next';
 
@@ -9,10 +8,9 @@ interface Props {
   perPage: number;
   total: number;
   onChange: (page: number) => void;
-  className?: string;
 }
 
-export function Pager({ page, perPage, total, onChange, className }: Props) {
+export function Pager({ page, perPage, total, onChange }: Props) {
   const { t } = useTranslation();
   if (total === 0) return null;
   const lastPage = Math.ceil(total / perPage);
@@ -24,7 +22,7 @@ export function Pager({ page, perPage, total, onChange, className }: Props) {
   }
 
   return (
-    <div className={clsx('flex items-center justify-end gap-1 print:hidden', className)}>
+    <div className="flex items-center justify-end gap-1 print:hidden">
       <span aria-live="polite" className="px-2 text-caption text-muted tabular-nums">
         {t('pager.range', { from: Math.min((page - 1) * perPage + 1, to), to, total })}
       </span>

@@ -1,5 +1,4 @@
 import type { List } from '@common/contract/fields';
-import clsx from 'clsx';
 import { SearchX } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -25,7 +24,6 @@ interface Props<Page> {
   isFiltered?: boolean;
   perPage?: number;
   searchLabel?: string;
-  className?: string;
   /** Shown when there are no records at all. */
   empty?: ReactNode;
   /** More filters. */
@@ -42,7 +40,6 @@ export function RecordList<Page extends List<object>>({
   searchLabel,
   empty = <Empty />,
   children,
-  className,
   ...shown
 }: Props<Page> & Rows<Page['items'][number]>) {
   const { t } = useTranslation();
@@ -60,7 +57,7 @@ export function RecordList<Page extends List<object>>({
   );
 
   return (
-    <div className={clsx('stack', className)} aria-busy={list.refreshing}>
+    <div className="stack" aria-busy={list.refreshing}>
       <FilterBar
         search={<SearchField label={searchLabel} value={q} onChange={(q) => onFilter({ q })} />}
       >

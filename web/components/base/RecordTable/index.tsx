@@ -21,7 +21,6 @@ export interface RecordTableProps<Row> {
   columns: readonly (Column<Row> | false | null | undefined)[];
   /** The row's `id` by default. */
   rowKey?: (row: Row) => Key;
-  className?: string;
 }
 
 const MOST_PLAIN_ROWS = 60;
@@ -41,7 +40,6 @@ export function RecordTable<Row extends object>({
   rows,
   columns: offered,
   rowKey,
-  className,
 }: RecordTableProps<Row>) {
   const columns = offered.flatMap((column) => column || []);
   const isLong = rows.length > MOST_PLAIN_ROWS;
@@ -68,7 +66,7 @@ export function RecordTable<Row extends object>({
 
   return (
     <div
-      className={clsx('framed', styles.frame, isLong && styles.long, className)}
+      className={clsx('framed', styles.frame, isLong && styles.long)}
       tabIndex={isLong ? 0 : undefined}
     >
       <table aria-label={label} aria-rowcount={rows.length + 1} className={styles.table}>

@@ -3,13 +3,15 @@ import {
   closestCenter,
   DndContext,
   KeyboardSensor,
+  MouseSensor,
   PointerSensor,
+  TouchSensor,
   type UniqueIdentifier,
   useSensor,
   useSensors,
 } from '@dnd-kit/core';
 import {
-  arrayMove,
+  rectSortingStrategy,
   SortableContext,
   sortableKeyboardCoordinates,
   verticalListSortingStrategy,
@@ -31,27 +33,35 @@ const PLACE: Phrase = {
 };
 
 const BY_KEYS = { coordinateGetter: sortableKeyboardCoordinates };
+const BY_MOUSE = { activationConstraint: { distance: 6 } };
+/** A swipe scrolls the page; holding a tile lifts it. */
+const BY_HOLDING = { activationConstraint: { delay: 250, tolerance: 8 } };
 
-interface Props<Item> {
-  items: Item[];
-  onChange: (items: Item[]) => void;
+interface Props {
+  /** Rows are dragged by a handle, and tiles by any part. */
+  layout: 'rows' | 'tiles';
+  ids: string[];
+  onMove: (from: number, to: number) => void;
   /** Each item calls `useSortable` with its id. */
   children: ReactNode;
 }
 
 /** Reordering by mouse, finger or keyboard, announced in the user's language. */
-export function Sortable<Item extends { id: string }>(props: Props<Item>) {
-  const { items, onChange, children } = props;
+export function Sortable({ layout, onMove, children, ...given }: Props) {
   const language = useLanguage();
-  const sensors = useSensors(useSensor(PointerSensor), useSensor(KeyboardSensor, BY_KEYS));
+  const byHandle = useSensors(useSensor(PointerSensor), useSensor(KeyboardSensor, BY_KEYS));
+  const byAnyPart = useSensors(
+    useSensor(MouseSensor, BY_MOUSE),
+    useSensor(TouchSensor, BY_HOLDING),
+  );
   // A new list of the same ids would render every item again.
-  const ids = useShallow((all: Item[]): UniqueIdentifier[] => all.map(({ id }) => id))(items);
+  const ids = useShallow((all: UniqueIdentifier[]) => all)(given.ids);
   const placeOf = (item: { id: UniqueIdentifier } | null) =>
     item ? say(PLACE, language, { place: ids.indexOf(item.id) + 1, count: ids.length }) : undefined;
 
   return (
     <DndContext
-      sensors={sensors}
+      sensors={layout === 'rows' ? byHandle : byAnyPart}
       collisionDetection={closestCenter}
       accessibility={{
         screenReaderInstructions: { draggable: HOW_TO[language] },
@@ -63,10 +73,13 @@ export function Sortable<Item extends { id: string }>(props: Props<Item>) {
         },
       }}
       onDragEnd={({ active, over }) => {
-        if (over) onChange(arrayMove(items, ids.indexOf(active.id), ids.indexOf(over.id)));
+        if (over && over.id !== active.id) onMove(ids.indexOf(active.id), ids.indexOf(over.id));
       }}
     >
-      <SortableContext items={ids} strategy={verticalListSortingStrategy}>
+      <SortableContext
+        items={ids}
+        strategy={layout === 'rows' ? verticalListSortingStrategy : rectSortingStrategy}
+      >
         {children}
       </SortableContext>
     </DndContext>

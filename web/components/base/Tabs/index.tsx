@@ -1,5 +1,4 @@
 import { Tabs as HeroTabs } from '@heroui/react/tabs';
-import clsx from 'clsx';
 import type { ReactNode } from 'react';
 
 import type { Option } from '../Field/props';
@@ -9,7 +8,6 @@ interface Props<Value> {
   tabs: readonly (Option<Value> & { count?: number })[];
   value: NoInfer<Value>;
   onChange: (value: NoInfer<Value>) => void;
-  className?: string;
   /** The open tab's panel. */
   children?: ReactNode;
 }
@@ -19,14 +17,13 @@ export function Tabs<const Value extends string | number>({
   tabs,
   value,
   onChange,
-  className,
   children,
 }: Props<Value>) {
   return (
     <HeroTabs
       selectedKey={value}
       onSelectionChange={(key) => key !== value && onChange(key as Value)}
-      className={clsx('flex min-h-0 min-w-0 flex-col', className)}
+      className="flex min-h-0 min-w-0 flex-col"
     >
       <HeroTabs.List
         aria-label={label}

@@ -12,7 +12,6 @@ export interface MenuItem {
   icon?: LucideIcon;
   onAction: () => unknown;
   danger?: boolean;
-  isDisabled?: boolean;
 }
 
 export function MenuSurface({
@@ -31,12 +30,11 @@ export function MenuSurface({
       className="popover max-w-[calc(100vw-1.5rem)] min-w-48 overflow-y-auto"
     >
       <Menu aria-label={label} autoFocus="first" onClose={onClose} className="p-1 outline-none">
-        {items.map(({ label, icon: Icon, onAction, danger, isDisabled }, index) => (
+        {items.map(({ label, icon: Icon, onAction, danger }, index) => (
           <Menu.Item
             key={index}
             id={index}
             textValue={label}
-            isDisabled={isDisabled}
             onAction={() => onAction()}
             className={clsx(danger && 'text-danger-soft-foreground')}
           >

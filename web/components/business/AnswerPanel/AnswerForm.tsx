@@ -2,7 +2,8 @@ import type { ClipboardEvent, DragEvent } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Notice } from '@/components/base/Notice';
-import { type OpenAnswer, useAttaching } from '@/domains/answers/hooks';
+import { useAttaching } from '@/domains/answers/attaching';
+import type { OpenAnswer } from '@/domains/answers/hooks';
 
 import { AnswerFields } from '../AnswerFields';
 import { AttachButtons } from '../AttachButtons';

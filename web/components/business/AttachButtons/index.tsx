@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '@/components/base/Button';
 import { Notice } from '@/components/base/Notice';
 import { canRecord, startRecording, useRecording } from '@/domains/answers/recording';
+import { acceptedFor } from '@/domains/files/checks';
 
 import { FileButton } from '../FileButton';
 import { RecordingBar } from './RecordingBar';
@@ -27,14 +28,14 @@ export function AttachButtons({ onFiles }: Props) {
       setIsMicrophoneRefused(true),
     );
   const look = { isDisabled: !onFiles, className: 'max-w-36 flex-1 gap-1.5 px-2' };
-  const picker = { ...look, purpose: 'attachment', onFiles: attach } as const;
+  const picker = { ...look, onFiles: attach };
   return (
     <>
       <div className="flex flex-wrap gap-2">
         <FileButton {...picker} icon={Camera} accept="image/*" capture="environment" multiple>
           {t('attach.photo')}
         </FileButton>
-        <FileButton {...picker} icon={Paperclip} multiple>
+        <FileButton {...picker} icon={Paperclip} accept={acceptedFor('attachment')} multiple>
           {t('attach.file')}
         </FileButton>
         {canRecord() && !isMicrophoneRefused ? (

@@ -10,7 +10,6 @@ import { UploadList } from '../UploadList';
 
 interface Props {
   label: string;
-  hideLabel?: boolean;
   error?: string;
   value: StoredFile[];
   onChange: (files: StoredFile[]) => void;
@@ -20,7 +19,7 @@ interface Props {
 
 export function AttachmentsField({
   label,
-  hideLabel,
+
   error,
   value,
   onChange,
@@ -33,7 +32,7 @@ export function AttachmentsField({
     onBusyChange,
   });
   return (
-    <Field label={label} hideLabel={hideLabel} error={error}>
+    <Field label={label} error={error}>
       <div className="flex flex-col gap-2">
         <FileList
           files={value}

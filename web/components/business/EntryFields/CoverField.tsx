@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/base/Button';
 import { Field } from '@/components/base/Field';
+import { acceptedFor } from '@/domains/files/checks';
 import { useUploads } from '@/domains/files/useUploads';
 import type { FieldBinding } from '@/hooks/useForm';
 
@@ -32,7 +33,7 @@ export function CoverField({ entry, value, error, onChange, onBusyChange }: Prop
         <BookCover book={{ ...entry, coverId: value }} className="w-20 sm:w-full" />
         <div className="flex min-w-0 flex-col gap-1">
           <FileButton
-            purpose="cover"
+            accept={acceptedFor('cover')}
             size="sm"
             fullWidth
             icon={ImagePlus}

@@ -1,20 +1,11 @@
-import type { FilePurpose } from '@common/rules/files';
 import { type ComponentProps, useRef } from 'react';
 
 import { Button } from '@/components/base/Button';
-import { acceptedFor } from '@/domains/files/checks';
 
-export interface FileChoice {
-  purpose: FilePurpose;
-  multiple?: boolean;
-  onFiles: (files: File[]) => void;
-}
+type Props = Pick<ComponentProps<'input'>, 'accept' | 'capture' | 'multiple'> &
+  Omit<ComponentProps<typeof Button>, 'onPress'> & { onFiles: (files: File[]) => void };
 
-type Props = FileChoice &
-  Pick<ComponentProps<'input'>, 'accept' | 'capture'> &
-  Omit<ComponentProps<typeof Button>, 'onPress'>;
-
-export function FileButton({ purpose, multiple, onFiles, accept, capture, ...button }: Props) {
+export function FileButton({ multiple, onFiles, accept, capture, ...button }: Props) {
   const input = useRef<HTMLInputElement>(null);
   return (
     <>
@@ -24,7 +15,7 @@ export function FileButton({ purpose, multiple, onFiles, accept, capture, ...but
         type="file"
         hidden
         multiple={multiple}
-        accept={accept ?? acceptedFor(purpose)}
+        accept={accept}
         capture={capture}
         onChange={({ currentTarget }) => {
           onFiles([...(currentTarget.files ?? [])]);

@@ -1,19 +1,23 @@
+import type { FilePurpose } from '@common/rules/files';
 import clsx from 'clsx';
 import { CloudUpload, Paperclip } from 'lucide-react';
 import { type DragEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { acceptedFor } from '@/domains/files/checks';
 import { useMe } from '@/store/session';
 
-import { FileButton, type FileChoice } from '../FileButton';
+import { FileButton } from '../FileButton';
 
-interface Props extends FileChoice {
+interface Props {
+  purpose: FilePurpose;
+  multiple?: boolean;
+  onFiles: (files: File[]) => void;
   /** For a screen that is about nothing else. */
   large?: boolean;
 }
 
-export function FileDrop({ large, ...choice }: Props) {
-  const { purpose, multiple, onFiles } = choice;
+export function FileDrop({ purpose, multiple, onFiles, large }: Props) {
   const { t } = useTranslation('files');
   const { limits } = useMe();
   const [isOver, setIsOver] = useState(false);
@@ -51,7 +55,13 @@ export function FileDrop({ large, ...choice }: Props) {
           </p>
         </>
       )}
-      <FileButton {...choice} icon={Paperclip} variant={large ? 'primary' : 'outline'}>
+      <FileButton
+        accept={acceptedFor(purpose)}
+        multiple={multiple}
+        onFiles={onFiles}
+        icon={Paperclip}
+        variant={large ? 'primary' : 'outline'}
+      >
         {t(multiple ? 'chooseMany' : 'chooseOne')}
       </FileButton>
       <p className={clsx('text-caption text-muted', large ? 'max-w-md' : 'min-w-48 flex-1')}>

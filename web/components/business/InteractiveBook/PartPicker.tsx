@@ -19,7 +19,7 @@ export function PartPicker({ parts, state, part, onOpen }: Props) {
   const format = useFormat();
   const options = parts.map(({ title }, index) => {
     const score = state[index]?.score;
-    const result = score == null ? '' : ` · ${format.percent(Math.round(score * 100))}`;
+    const result = score == null ? '' : ` · ${format.share(score)}`;
     return { value: index, label: `${index + 1}. ${title}${result}` };
   });
 

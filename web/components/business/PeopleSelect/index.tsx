@@ -11,7 +11,6 @@ import { useFetch } from '@/hooks/useFetch';
 interface Props extends FieldProps<Named[]> {
   role?: Role;
   schoolId?: number | null;
-  placeholder?: string;
 }
 
 /** Picks among the people whom the user may see; the server does the searching. */

@@ -12,7 +12,7 @@ import { useTranslation } from 'react-i18next';
 
 import { toast } from '@/store/toasts';
 
-export type Tool = 'pen' | 'marker' | 'text' | 'eraser' | 'select';
+type Tool = 'pen' | 'marker' | 'text' | 'eraser' | 'select';
 export type WordedMark = TextMark | HighlightMark;
 type Change = MarksChange<PageMark>;
 

@@ -12,11 +12,7 @@ export function ResultTags({ row }: { row: ResultRow }) {
   const isAwaited = row.status !== 'completed' && !row.handedInAt;
   return (
     <div className="flex flex-wrap gap-1">
-      {row.excused ? (
-        <StatusTag>{t('tags.excused')}</StatusTag>
-      ) : (
-        <TaskStatusTag status={row.status} />
-      )}
+      <TaskStatusTag of={row} />
       {row.late && <StatusTag tone="danger">{t('tags.late')}</StatusTag>}
       {row.returned && <StatusTag tone="accent">{t('tags.returned')}</StatusTag>}
       {row.extended && isAwaited && (

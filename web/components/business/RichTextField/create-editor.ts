@@ -5,7 +5,7 @@ import { cleanRichText } from '@/components/base/RichText/clean';
 import { schema, type TextEditor } from './schema';
 import { storedHtml } from './stored-html';
 
-export interface EditorRequests {
+interface EditorRequests {
   addFiles(files: File[]): void;
   editFormula(): void;
   reportLostPictures(): void;

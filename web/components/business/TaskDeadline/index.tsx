@@ -10,7 +10,6 @@ interface Props {
   deadline: string;
   /** The work is still owed, so a near or missed deadline stands out. */
   isOwed?: boolean;
-  className?: string;
 }
 
 const DAY_MS = 24 * 60 * 60 * 1000;
@@ -21,13 +20,13 @@ function colorOf(deadline: string, now: number): string | false {
 }
 
 /** In the school's time zone, whatever the device's is. */
-export function TaskDeadline({ deadline, isOwed, className }: Props) {
+export function TaskDeadline({ deadline, isOwed }: Props) {
   const { t } = useTranslation('tasks');
   const format = useFormat();
   const [now] = useState(Date.now);
   const color = (isOwed && colorOf(deadline, now)) || 'text-muted';
   return (
-    <span className={clsx('relative inline-flex items-center gap-1.5', color, className)}>
+    <span className={clsx('relative inline-flex items-center gap-1.5', color)}>
       <CalendarClock size={15} />
       <span className="sr-only">{t('deadline')}: </span>
       <time dateTime={deadline} title={format.dateTime(deadline)} className="whitespace-nowrap">

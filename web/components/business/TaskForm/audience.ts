@@ -3,7 +3,7 @@ import type { Task } from '@common/contract/tasks';
 
 import type { TaskValues } from './values';
 
-export type OfferedGroup = Pick<
+type OfferedGroup = Pick<
   Group,
   'id' | 'classId' | 'className' | 'subgroup' | 'subjectId' | 'subjectName' | 'students'
 >;

@@ -36,11 +36,7 @@ function StudentRow({ task }: { task: MyTaskItem }) {
               {t('list.returned')}
             </StatusTag>
           )}
-          {task.excused ? (
-            <StatusTag>{t('list.excused')}</StatusTag>
-          ) : (
-            <TaskStatusTag status={task.status} />
-          )}
+          <TaskStatusTag of={task} />
         </>
       }
     />

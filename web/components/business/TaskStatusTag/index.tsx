@@ -14,12 +14,13 @@ const TONES: Record<TaskStatus | 'unknown', Tone> = {
 };
 
 /** A tab that stayed open through an upgrade may be sent a status that it does not know. */
-export function TaskStatusTag({ status, className }: { status: string; className?: string }) {
+export function TaskStatusTag({
+  of: { status, excused },
+}: {
+  of: { status: string; excused: boolean };
+}) {
   const { t } = useTranslation('tasks');
+  if (excused) return <StatusTag>{t('list.excused')}</StatusTag>;
   const known = TASK_STATUSES.find((one) => one === status) ?? 'unknown';
-  return (
-    <StatusTag tone={TONES[known]} className={className}>
-      {t(`status.${known}`)}
-    </StatusTag>
-  );
+  return <StatusTag tone={TONES[known]}>{t(`status.${known}`)}</StatusTag>;
 }

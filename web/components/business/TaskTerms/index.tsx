@@ -10,7 +10,7 @@ import { TaskStatusTag } from '../TaskStatusTag';
 export function TaskTerms({ task }: { task: MyTask }) {
   const { t } = useTranslation(['answer', 'tasks']);
   const format = useFormat();
-  const { status, deadline, extended, handedInAt, closed } = task.result;
+  const { deadline, extended, handedInAt, closed } = task.result;
   const willClose = task.needsHandIn && task.closesAtDeadline && !handedInAt && !closed;
   return (
     <div className="flex flex-col gap-2 text-muted">
@@ -20,7 +20,7 @@ export function TaskTerms({ task }: { task: MyTask }) {
           .join(' · ')}
       </p>
       <p className="flex flex-wrap items-center gap-x-4 gap-y-1.5">
-        <TaskStatusTag status={status} />
+        <TaskStatusTag of={task.result} />
         {task.needsHandIn && <span>{t('terms.maxScore', { score: task.maxScore })}</span>}
         <span className="flex items-center gap-1.5 text-foreground">
           <CalendarClock size={16} />

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/base/Button';
 import { Form } from '@/components/base/Form';
+import { acceptedFor } from '@/domains/files/checks';
 import { type Upload, type UploadQueue } from '@/domains/files/useUploads';
 import type { FormControl } from '@/hooks/useForm';
 import { isWorthRetrying } from '@/utils/retrying';
@@ -30,7 +31,11 @@ export function UploadCard({ purpose, queue, upload, form, submitLabel, children
       <div className="flex flex-col gap-3 p-4 sm:px-5">
         <UploadRow queue={queue} upload={upload} />
         {error && (
-          <FileButton purpose={purpose} size="sm" onFiles={([other]) => queue.retry(upload, other)}>
+          <FileButton
+            accept={acceptedFor(purpose)}
+            size="sm"
+            onFiles={([other]) => queue.retry(upload, other)}
+          >
             {t('chooseAnother')}
           </FileButton>
         )}

@@ -13,7 +13,7 @@ import type { AnswerDevice, AnswerServer } from './ports';
 import { type AnswerState, isEditable, isLocked, isSettled, needsChoice } from './state';
 import { copyOf, createStamper, hasUnsentWork, reconciled, type WorkingCopy } from './working-copy';
 
-export type Choice = 'own' | 'other' | 'both';
+type Choice = 'own' | 'other' | 'both';
 
 /** Keeps one answer safe: on the device at once, then on the server, whatever screen is open. */
 export class AnswerKeeper {

@@ -37,7 +37,7 @@ export const isSettled = (copy: WorkingCopy) => !hasUnsentWork(copy) && !copy.ha
  * - `held`: on the device, where it stays until the student acts;
  * - `nowhere`: only in this page.
  */
-export type Whereabouts = 'server' | 'sending' | 'offline' | 'held' | 'nowhere';
+type Whereabouts = 'server' | 'sending' | 'offline' | 'held' | 'nowhere';
 
 export function whereabouts(state: AnswerState): Whereabouts {
   const { task, copy, trouble, upload } = state;

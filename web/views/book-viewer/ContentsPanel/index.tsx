@@ -3,12 +3,11 @@ import { labelOfPage } from '@common/rules/printed-pages';
 import clsx from 'clsx';
 
 import type { PanelProps } from '@/components/business/Reader';
+import { keepInView } from '@/utils/keep-in-view';
 
 import { PanelRow } from '../PanelRow';
 
 const DEEPEST_INDENT = 4;
-
-const reveal = (row: HTMLElement | null) => void row?.scrollIntoView({ block: 'nearest' });
 
 export function ContentsPanel({ book, current, goTo }: PanelProps & { book: Book }) {
   const open = book.contents.findLastIndex(({ page }) => page <= current + 1);
@@ -17,7 +16,7 @@ export function ContentsPanel({ book, current, goTo }: PanelProps & { book: Book
       {book.contents.map(({ title, page, depth }, index) => (
         <PanelRow
           key={index}
-          ref={index === open ? reveal : undefined}
+          ref={index === open ? keepInView : undefined}
           label={labelOfPage(book.pageLabels, page)}
           isCurrent={index === open}
           className={clsx('line-clamp-3', depth === 0 && 'font-medium')}

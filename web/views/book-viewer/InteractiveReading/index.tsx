@@ -25,7 +25,7 @@ export function InteractiveReading({ book, loaded }: { book: Book; loaded: Readi
         <span className="ms-auto flex shrink-0 items-center gap-2 pe-1">
           {score !== null && (
             <StatusTag tone="accent">
-              {t('interactive.score', { percent: format.percent(Math.round(score * 100)) })}
+              {t('interactive.score', { percent: format.share(score) })}
             </StatusTag>
           )}
           <SetTask book={book} />

@@ -2,12 +2,12 @@ import { FILE_PROBLEMS } from '@common/rules/file-problems';
 import { say } from '@common/rules/language';
 import { MEGABYTE } from '@common/rules/limits';
 import { FileSpreadsheet } from 'lucide-react';
-import { useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Button } from '@/components/base/Button';
 import { Card } from '@/components/base/Card';
 import { TextArea } from '@/components/base/TextArea';
+import { FileButton } from '@/components/business/FileButton';
 import { useLanguage, useMe } from '@/store/session';
 import { toast } from '@/store/toasts';
 
@@ -42,7 +42,6 @@ export function ListSource({ pasted, onPaste, onFile }: Props) {
   const { t } = useTranslation('admin');
   const language = useLanguage();
   const limit = useMe().limits.classListMb;
-  const picker = useRef<HTMLInputElement>(null);
 
   async function offer(file: File | undefined) {
     if (!file) return;
@@ -55,21 +54,15 @@ export function ListSource({ pasted, onPaste, onFile }: Props) {
   return (
     <div className="grid items-start gap-4 wide:grid-cols-2">
       <Card>
-        <input
-          ref={picker}
-          type="file"
-          hidden
+        <FileButton
           accept=".xlsx,.xls,.csv,.tsv,.txt"
-          onChange={({ target }) => offer(target.files?.[0])}
-        />
-        <Button
           variant="primary"
           icon={FileSpreadsheet}
           className="self-start"
-          onPress={() => picker.current?.click()}
+          onFiles={([file]) => offer(file)}
         >
           {t('import.file')}
-        </Button>
+        </FileButton>
         <TextArea label={t('import.paste')} rows={6} value={pasted} onChange={onPaste} />
         {/* The mark tells the server that the text is UTF-8, however short it is. */}
         <Button

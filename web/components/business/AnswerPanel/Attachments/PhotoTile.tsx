@@ -6,7 +6,8 @@ import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
 import { FileImage } from '@/components/business/FileImage';
-import { type OpenAnswer, useLocalAddress } from '@/domains/answers/hooks';
+import { useLocalAddress } from '@/domains/answers/attaching';
+import type { OpenAnswer } from '@/domains/answers/hooks';
 import type { Attachment } from '@/domains/answers/saving/draft';
 
 import { Progress } from './Progress';

@@ -40,7 +40,7 @@ export interface PageFacts {
   hasFailed?: boolean;
 }
 
-export type SelectedText = Pick<HighlightMark, 'page' | 'boxes' | 'quote'>;
+type SelectedText = Pick<HighlightMark, 'page' | 'boxes' | 'quote'>;
 
 const SPREADS = { none: SpreadMode.None, odd: SpreadMode.Odd, even: SpreadMode.Even };
 

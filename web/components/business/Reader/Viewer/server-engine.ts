@@ -9,7 +9,7 @@ import {
 import { PASSING_MS } from '../layout';
 
 /** Where the pixels and the text of an open document's pages come from. */
-export interface PageSource {
+interface PageSource {
   picture(index: number, signal: AbortSignal): Promise<Blob>;
   geometry(index: number, signal: AbortSignal): Promise<PdfPageGeometry>;
 }

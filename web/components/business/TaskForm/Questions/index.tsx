@@ -27,6 +27,8 @@ export function Questions({ form }: { form: TaskFormState }) {
   const [openId, setOpenId] = useState<string>();
   const setQuestions = (next: QuestionDraft[]) => form.set('questions', next);
 
+  const move = (from: number, to: number) => setQuestions(arrayMove(questions, from, to));
+
   function insert(question: QuestionDraft, index = questions.length) {
     setQuestions([...questions.slice(0, index), question, ...questions.slice(index)]);
     setOpenId(question.id);
@@ -48,12 +50,12 @@ export function Questions({ form }: { form: TaskFormState }) {
     index > 0 && {
       label: t('questions.moveUp'),
       icon: ArrowUp,
-      onAction: () => setQuestions(arrayMove(questions, index, index - 1)),
+      onAction: () => move(index, index - 1),
     },
     index < questions.length - 1 && {
       label: t('questions.moveDown'),
       icon: ArrowDown,
-      onAction: () => setQuestions(arrayMove(questions, index, index + 1)),
+      onAction: () => move(index, index + 1),
     },
     {
       label: t('common:delete'),
@@ -88,7 +90,7 @@ export function Questions({ form }: { form: TaskFormState }) {
   return (
     <Card {...heading}>
       <Field label={heading.title} hideLabel error={form.errors.questions}>
-        <Sortable items={questions} onChange={setQuestions}>
+        <Sortable layout="rows" ids={questions.map(({ id }) => id)} onMove={move}>
           <ol className="flex flex-col gap-2">
             {questions.map((question, index) => (
               <QuestionRow

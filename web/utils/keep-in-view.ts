@@ -1,0 +1,3 @@
+/** A ref for an element that must be seen when it appears. */
+export const keepInView = (element: HTMLElement | null) =>
+  void element?.scrollIntoView({ block: 'nearest' });
