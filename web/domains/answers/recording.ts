@@ -11,12 +11,15 @@ export const useRecording = create<{ startedAt: number; finish(): Promise<void> 
 /** Browsers withhold the microphone over plain HTTP. */
 export const canRecord = () => 'mediaDevices' in navigator && 'MediaRecorder' in window;
 
+/** A second tap, a hand-in or leaving the task withdraws a request that the browser still asks about. */
+let wantedRequest: Promise<MediaStream> | undefined;
+
 /** Rejects when there is no microphone, or the student does not allow it. */
 export async function startRecording(name: string, onRecorded: (file: File) => Promise<void>) {
-  const microphone = await navigator.mediaDevices.getUserMedia({ audio: true });
+  const request = (wantedRequest = navigator.mediaDevices.getUserMedia({ audio: true }));
+  const microphone = await request;
   const release = () => microphone.getTracks().forEach((track) => track.stop());
-  // A second tap, made while the browser was asking.
-  if (useRecording.getState()) return release();
+  if (request !== wantedRequest) return release();
 
   const recorder = new MediaRecorder(microphone, { audioBitsPerSecond: SPEECH_BITS_A_SECOND });
   const attached = new Promise<BlobEvent>((resolve) => (recorder.ondataavailable = resolve)).then(
@@ -38,4 +41,7 @@ export async function startRecording(name: string, onRecorded: (file: File) => P
 }
 
 /** Resolves once a running recording, if there is one, is attached to its answer. */
-export const finishRecording = async () => useRecording.getState()?.finish();
+export async function finishRecording(): Promise<void> {
+  wantedRequest = undefined;
+  await useRecording.getState()?.finish();
+}
