@@ -14,9 +14,9 @@ export function lazyPart<Props extends object>(
   Placeholder?: ComponentType<NoInfer<Props>>,
 ) {
   let loaded: ComponentType<Props> | undefined;
-  const preload = async () => (loaded = await load());
+  const loadAndKeep = async () => (loaded = await load());
 
-  function LazyPart(props: Props) {
+  return function LazyPart(props: Props) {
     const [{ Part, error }, setOutcome] = useState<{ Part?: typeof loaded; error?: unknown }>({
       Part: loaded,
     });
@@ -29,7 +29,7 @@ export function lazyPart<Props extends object>(
     });
     useEffect(() => {
       if (Part) return;
-      preload().then(
+      loadAndKeep().then(
         (Part) => setOutcome({ Part }),
         (error: unknown) => fail(error),
       );
@@ -37,7 +37,5 @@ export function lazyPart<Props extends object>(
     if (error) return <Crashed error={error} />;
     const Shown = Part ?? Placeholder;
     return Shown ? <Shown {...props} /> : null;
-  }
-
-  return Object.assign(LazyPart, { preload });
+  };
 }

@@ -22,7 +22,7 @@ export function TopBar({ onSearch }: { onSearch: () => void }) {
       <IconButton icon={Search} label={t('quickSearch.title')} onPress={onSearch} />
       <ProfileMenu isCompact placement="bottom end" />
       {isOpen && (
-        <Sheet placement="left" title={t('common:productName')} className="px-2.5!" onClose={close}>
+        <Sheet title={t('common:productName')} className="px-2.5!" onClose={close}>
           <MainMenu onNavigate={close} />
         </Sheet>
       )}

@@ -7,9 +7,7 @@ import { Checkbox } from '@/components/base/Checkbox';
 import { Empty } from '@/components/base/Empty';
 import { PageHeading } from '@/components/base/PageHeading';
 import { RecordList } from '@/components/base/RecordList';
-import { ClassSelect } from '@/components/business/ClassSelect';
-import { SchoolSelect } from '@/components/business/SchoolSelect';
-import { SubjectSelect } from '@/components/business/SubjectSelect';
+import { ClassFilter, SchoolFilter, SubjectFilter } from '@/components/business/ListFilters';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
@@ -47,25 +45,9 @@ export function JournalList() {
           { header: t('schoolYear'), cell: ({ schoolYear }) => yearName(schoolYear) },
         ]}
       >
-        <SchoolSelect
-          hideLabel
-          emptyLabel={t('common:allSchools')}
-          value={filters.schoolId}
-          onChange={(schoolId) => setFilters({ schoolId, classId: null })}
-        />
-        <ClassSelect
-          hideLabel
-          emptyLabel={t('common:allClasses')}
-          schoolId={filters.schoolId}
-          value={filters.classId}
-          onChange={(classId) => setFilters({ classId })}
-        />
-        <SubjectSelect
-          hideLabel
-          emptyLabel={t('common:allSubjects')}
-          value={filters.subjectId}
-          onChange={(subjectId) => setFilters({ subjectId })}
-        />
+        <SchoolFilter hideLabel filters={filters} onFilter={setFilters} />
+        <ClassFilter hideLabel filters={filters} onFilter={setFilters} />
+        <SubjectFilter hideLabel filters={filters} onFilter={setFilters} />
         <Checkbox
           label={t('archived')}
           value={filters.archived}

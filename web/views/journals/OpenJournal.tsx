@@ -13,7 +13,7 @@ import { Notice } from '@/components/base/Notice';
 import { PageHeading } from '@/components/base/PageHeading';
 import { Tabs } from '@/components/base/Tabs';
 import { getJournal } from '@/domains/journals/calls';
-import { useMarking } from '@/domains/journals/useMarking';
+import { useJournalMarks } from '@/domains/journals/useJournalMarks';
 import { type Fetch, useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
@@ -28,7 +28,7 @@ function LoadedJournal({ stored, source }: { stored: Journal; source: Fetch<Jour
   const { t } = useTranslation('journals');
   const language = useLanguage();
   const [, setUrl] = useUrlState(OPEN_JOURNAL);
-  const { journal, isSaving, giveMarks } = useMarking(stored, source.update);
+  const { journal, isSaving, giveMarks } = useJournalMarks(stored, source.update);
   const onMarks = useRole() === 'teacher' && journal.canEdit ? giveMarks : undefined;
   const periods = [...TERMS[journal.markedBy], 'year'] as const;
 

@@ -126,7 +126,7 @@ function Desk({ task, rows, row, onChange, onShow }: DeskProps) {
         }
       />
       {showsClass && (
-        <Sheet placement="left" title={t('common:class')} onClose={() => setShowsClass(false)}>
+        <Sheet title={t('common:class')} onClose={() => setShowsClass(false)}>
           {classList}
         </Sheet>
       )}

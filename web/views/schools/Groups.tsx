@@ -9,7 +9,7 @@ import { Empty } from '@/components/base/Empty';
 import { Menu } from '@/components/base/Menu';
 import { RecordList } from '@/components/base/RecordList';
 import { archiveItem } from '@/components/business/archive-item';
-import { ClassSelect } from '@/components/business/ClassSelect';
+import { ClassFilter } from '@/components/business/ListFilters';
 import { changeGroup, listGroups } from '@/domains/groups/calls';
 import { useAction } from '@/hooks/useAction';
 import { useFetch } from '@/hooks/useFetch';
@@ -67,13 +67,7 @@ export function Groups({ schoolId }: { schoolId: number }) {
           { header: t('common:actions'), hideHeader: true, cell: actions },
         ]}
       >
-        <ClassSelect
-          hideLabel
-          schoolId={schoolId}
-          emptyLabel={t('common:allClasses')}
-          value={filters.classId}
-          onChange={(classId) => setFilters({ classId })}
-        />
+        <ClassFilter hideLabel filters={{ ...filters, schoolId }} onFilter={setFilters} />
         <Checkbox
           label={t('archived')}
           value={filters.archived}

@@ -4,8 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { DateField } from '@/components/base/DateField';
 import { Fetched } from '@/components/base/Fetched';
 import { PageHeading } from '@/components/base/PageHeading';
-import { ClassSelect } from '@/components/business/ClassSelect';
-import { SchoolSelect } from '@/components/business/SchoolSelect';
+import { ClassFilter, SchoolFilter } from '@/components/business/ListFilters';
 import { getStatistics } from '@/domains/statistics/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
@@ -62,19 +61,8 @@ export default function StatisticsView() {
             }}
           />
         ))}
-        {role === 'admin' && (
-          <SchoolSelect
-            emptyLabel={t('common:allSchools')}
-            value={filters.schoolId}
-            onChange={(schoolId) => setFilters({ schoolId, classId: null })}
-          />
-        )}
-        <ClassSelect
-          emptyLabel={t('common:allClasses')}
-          schoolId={filters.schoolId}
-          value={filters.classId}
-          onChange={(classId) => setFilters({ classId })}
-        />
+        {role === 'admin' && <SchoolFilter filters={filters} onFilter={setFilters} />}
+        <ClassFilter filters={filters} onFilter={setFilters} />
       </div>
       {!statistics.error?.fields.from && (
         <Fetched of={statistics}>{(loaded) => <Report {...loaded} />}</Fetched>

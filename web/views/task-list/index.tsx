@@ -7,8 +7,7 @@ import { LinkButton } from '@/components/base/LinkButton';
 import { PageHeading } from '@/components/base/PageHeading';
 import { RecordList } from '@/components/base/RecordList';
 import { Select } from '@/components/base/Select';
-import { ClassSelect } from '@/components/business/ClassSelect';
-import { SubjectSelect } from '@/components/business/SubjectSelect';
+import { ClassFilter, SubjectFilter } from '@/components/business/ListFilters';
 import { TaskRows } from '@/components/business/TaskRows';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
@@ -69,20 +68,8 @@ export default function TaskListView() {
           value={filters.status}
           onChange={(status) => setFilters({ status })}
         />
-        {role !== 'student' && (
-          <ClassSelect
-            hideLabel
-            emptyLabel={t('common:allClasses')}
-            value={filters.classId}
-            onChange={(classId) => setFilters({ classId })}
-          />
-        )}
-        <SubjectSelect
-          hideLabel
-          emptyLabel={t('common:allSubjects')}
-          value={filters.subjectId}
-          onChange={(subjectId) => setFilters({ subjectId })}
-        />
+        {role !== 'student' && <ClassFilter hideLabel filters={filters} onFilter={setFilters} />}
+        <SubjectFilter hideLabel filters={filters} onFilter={setFilters} />
       </RecordList>
     </>
   );

@@ -1,7 +1,7 @@
 import { SheetSurface } from '../overlays';
-import type { SheetProps } from '../overlays/surfaces';
+import type { Framed } from '../overlays/surfaces';
 
-/** A dialog that slides in from an edge. Open for as long as it is rendered. */
-export function Sheet(sheet: SheetProps) {
+/** A dialog that slides in from the left. Open for as long as it is rendered. */
+export function Sheet(sheet: Framed) {
   return <SheetSurface {...sheet} />;
 }

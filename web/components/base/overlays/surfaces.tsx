@@ -11,7 +11,7 @@ import { useTranslation } from 'react-i18next';
 import { IconButton } from '../IconButton';
 import type { Anchored } from './useAnchor';
 
-interface Framed {
+export interface Framed {
   title: string;
   onClose: () => void;
   footer?: ReactNode;
@@ -75,15 +75,11 @@ export function DialogSurface({ size = 'md', role, ...frame }: DialogProps) {
   );
 }
 
-export interface SheetProps extends Framed {
-  placement?: 'bottom' | 'left' | 'right';
-}
-
-export function SheetSurface({ placement = 'bottom', ...frame }: SheetProps) {
+export function SheetSurface(frame: Framed) {
   return (
     <Drawer.Backdrop isOpen onOpenChange={() => frame.onClose()}>
-      <Drawer.Content placement={placement}>
-        <Drawer.Dialog className={clsx('p-0', placement === 'bottom' && 'max-h-[90%]')}>
+      <Drawer.Content placement="left">
+        <Drawer.Dialog className="p-0">
           <Frame {...frame} />
         </Drawer.Dialog>
       </Drawer.Content>

@@ -10,8 +10,7 @@ import { Empty } from '@/components/base/Empty';
 import { RecordList } from '@/components/base/RecordList';
 import { Select } from '@/components/base/Select';
 import { StatusTag } from '@/components/base/StatusTag';
-import { ClassSelect } from '@/components/business/ClassSelect';
-import { SchoolSelect } from '@/components/business/SchoolSelect';
+import { ClassFilter, SchoolFilter } from '@/components/business/ListFilters';
 import { listUsers } from '@/domains/users/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
@@ -98,21 +97,8 @@ export function People() {
           { header: t('common:actions'), hideHeader: true, cell: actions },
         ]}
       >
-        {seesSchools && (
-          <SchoolSelect
-            hideLabel
-            emptyLabel={t('common:allSchools')}
-            value={filters.schoolId}
-            onChange={(schoolId) => setFilters({ schoolId, classId: null })}
-          />
-        )}
-        <ClassSelect
-          hideLabel
-          schoolId={filters.schoolId}
-          emptyLabel={t('common:allClasses')}
-          value={filters.classId}
-          onChange={(classId) => setFilters({ classId })}
-        />
+        {seesSchools && <SchoolFilter hideLabel filters={filters} onFilter={setFilters} />}
+        <ClassFilter hideLabel filters={filters} onFilter={setFilters} />
         {isAdmin && (
           <Select
             hideLabel

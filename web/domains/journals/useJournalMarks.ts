@@ -17,7 +17,7 @@ function withMarks(journal: Journal, { period, marks }: MarkChange): Journal {
 }
 
 /** A mark shows at once, is sent in its turn, and goes back to what it was if that fails. */
-export function useMarking(stored: Journal, update: Fetch<Journal>['update']) {
+export function useJournalMarks(stored: Journal, update: Fetch<Journal>['update']) {
   const [unsent, setUnsent] = useState<MarkChange[]>([]);
   const line = useRef<Promise<unknown>>(undefined);
   const send = useAction(async (change: MarkChange, turn: unknown) => {
