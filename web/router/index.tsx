@@ -7,6 +7,7 @@ import {
 } from 'react-router-dom';
 
 import { Crashed } from '@/components/base/Crashed';
+import { loadHints } from '@/components/base/Hint/load';
 import { loadUser } from '@/domains/session/account';
 import { addTexts } from '@/i18n';
 import { TEXT_PARTS, type TextPart } from '@/i18n/texts';
@@ -23,7 +24,7 @@ import { SessionGate } from './SessionGate';
 const requireUser: LoaderFunction = async ({ request }) => {
   // A fresh load of the address applies the access rule.
   if (!heldToken()) return redirectDocument(request.url);
-  if (!useSession.getState().user) await loadUser();
+  await Promise.all([useSession.getState().user ?? loadUser(), loadHints()]);
   return null;
 };
 

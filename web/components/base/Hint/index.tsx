@@ -1,24 +1,7 @@
-import { Focusable } from '@heroui/react/rac';
-import { Tooltip } from '@heroui/react/tooltip';
-import type { ComponentProps } from 'react';
+import { hints } from './load';
+import type { HintProps } from './Tip';
 
-interface Props {
-  text: string;
-  placement?: 'top' | 'bottom' | 'right';
-  isDisabled?: boolean;
-  /** The child is a plain link or button, not one of HeroUI's. */
-  isPlain?: boolean;
-  children: ComponentProps<typeof Focusable>['children'];
-}
-
-/** A tooltip. */
-export function Hint({ text, placement = 'bottom', isDisabled, isPlain, children }: Props) {
-  return (
-    <Tooltip delay={500} closeDelay={0} isDisabled={isDisabled}>
-      {isPlain ? <Focusable>{children}</Focusable> : children}
-      <Tooltip.Content placement={placement} offset={6}>
-        {text}
-      </Tooltip.Content>
-    </Tooltip>
-  );
+/** A tooltip. A touch screen cannot show one, and is spared its code. */
+export function Hint(hint: HintProps) {
+  return hints.Tip ? <hints.Tip {...hint} /> : hint.children;
 }

@@ -1,7 +1,6 @@
-import { Toolbar } from '@heroui/react/toolbar';
 import clsx from 'clsx';
 import { ArrowBigUp, Space } from 'lucide-react';
-import { type ComponentProps, useState } from 'react';
+import { type ComponentProps, type KeyboardEvent, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 const KAZAKH_LETTERS = 'әғқңөұүһі';
@@ -12,12 +11,19 @@ function Key(button: ComponentProps<'button'>) {
   return (
     <button
       type="button"
+      tabIndex={-1}
       className="grid h-control place-items-center rounded-lg bg-default text-base font-medium hover:bg-accent-soft active:bg-accent-selected disabled:opacity-50 aria-pressed:bg-accent aria-pressed:text-accent-foreground"
       // The field keeps the focus, and a phone's keyboard stays open.
       onMouseDown={(event) => event.preventDefault()}
       {...button}
     />
   );
+}
+
+function moveByArrows({ key, target }: KeyboardEvent): void {
+  const { previousElementSibling, nextElementSibling } = target as Element;
+  const neighbour = { ArrowLeft: previousElementSibling, ArrowRight: nextElementSibling }[key];
+  if (neighbour instanceof HTMLElement) neighbour.focus();
 }
 
 interface Props {
@@ -41,12 +47,19 @@ export function ExtraKeys({ input, isNumber, onChange }: Props) {
 
   return (
     <div className={clsx('@container', isNumber && 'pointer-fine:hidden')}>
-      <Toolbar
+      <div
+        role="toolbar"
+        onKeyDown={moveByArrows}
         aria-label={t(isNumber ? 'keys.signs' : 'keys.kazakh')}
         className="grid w-full max-w-120 grid-flow-row grid-cols-5 gap-1 @md:grid-cols-10 pointer-fine:@2xs:grid-cols-10"
       >
         {[...(isNumber ? NUMBER_SIGNS : letters)].map((character, place) => (
-          <Key key={place} lang="kk" onClick={() => type(character)}>
+          <Key
+            key={place}
+            tabIndex={place === 0 ? 0 : -1}
+            lang="kk"
+            onClick={() => type(character)}
+          >
             {character}
           </Key>
         ))}
@@ -64,7 +77,7 @@ export function ExtraKeys({ input, isNumber, onChange }: Props) {
             <ArrowBigUp size={18} />
           </Key>
         )}
-      </Toolbar>
+      </div>
     </div>
   );
 }
