@@ -61,7 +61,7 @@
 }
 
 .date-input-group__segment {
-  @apply min-h-6 min-w-6 px-px text-center leading-6 data-[type=literal]:min-w-0 data-[type=literal]:px-0 data-[type=literal]:whitespace-pre;
+  @apply min-h-6 min-w-6 px-px text-center leading-6 data-[type=literal]:min-w-0 data-[type=literal]:px-0 data-[type=literal]:whitespace-pre data-[type=year]:px-1;
 }
 
 .input-group__prefix,
@@ -160,6 +160,11 @@
 
 .text-action {
   @apply rounded-sm text-link underline decoration-accent-border underline-offset-3 hover:decoration-current;
+}
+
+/* Opens a table's row. */
+.row-link {
+  @apply rounded-sm font-medium text-link underline-offset-3 hover:underline;
 }
 
 /* Defaults that any utility class overrides. */

@@ -1,10 +1,11 @@
 import { DAYS_TO_ERASE, deletionRequestBody } from '@common/contract/deletion-requests';
+import { ArrowLeft } from 'lucide-react';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Link } from 'react-router-dom';
 
 import { Button } from '@/components/base/Button';
 import { Form } from '@/components/base/Form';
+import { LinkButton } from '@/components/base/LinkButton';
 import { Notice } from '@/components/base/Notice';
 import { TextArea } from '@/components/base/TextArea';
 import { TextField } from '@/components/base/TextField';
@@ -61,9 +62,9 @@ export default function DeleteAccount() {
           </Button>
         </Form>
       )}
-      <Link className="text-action self-center" to={paths.library()}>
+      <LinkButton variant="ghost" icon={ArrowLeft} fullWidth to={paths.library()}>
         {t('common:toHome')}
-      </Link>
+      </LinkButton>
     </AuthCard>
   );
 }

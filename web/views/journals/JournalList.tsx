@@ -21,7 +21,7 @@ export function JournalList() {
   const journals = useFetch(listJournals, [useRole(), filters], { keepPrevious: true });
   return (
     <>
-      <PageHeading title={t('list')} />
+      <PageHeading title={t('list')} description={t('description')} />
       <RecordList
         label={t('list')}
         list={journals}
@@ -32,7 +32,7 @@ export function JournalList() {
           {
             header: t('title'),
             cell: ({ id, name }) => (
-              <Link className="text-action font-medium" to={paths.journals({ group: id })}>
+              <Link className="row-link" to={paths.journals({ group: id })}>
                 {name}
               </Link>
             ),

@@ -47,7 +47,7 @@ export function TopBar({ task, rows, row, onStep, onOpenClass, ...bar }: Props) 
         )}
       </h1>
       {!onOpenClass && (
-        <p className="px-3 text-caption whitespace-nowrap text-muted tabular-nums">
+        <p className="px-3 text-caption whitespace-nowrap text-muted">
           {bar.isSaving && `${t('saving')} · `}
           {left}
         </p>

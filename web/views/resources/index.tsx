@@ -54,10 +54,7 @@ export default function Resources() {
           {
             header: t('library:fields.title'),
             cell: ({ id, title, file, coverId }) => (
-              <Link
-                to={paths.resource(id)}
-                className="flex items-center gap-3 font-medium hover:text-link hover:underline"
-              >
+              <Link to={paths.resource(id)} className="row-link flex items-center gap-3">
                 <FileIcon kind={file.kind} pictureId={coverId} />
                 <span className="line-clamp-2">{title}</span>
               </Link>

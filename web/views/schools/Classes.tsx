@@ -61,7 +61,7 @@ export function Classes({ school, onChange }: SchoolPartProps) {
           {
             header: t('common:class'),
             cell: ({ id, name }) => (
-              <Link className="text-action" to={paths.users({ schoolId: school.id, classId: id })}>
+              <Link className="row-link" to={paths.users({ schoolId: school.id, classId: id })}>
                 {name}
               </Link>
             ),

@@ -35,6 +35,7 @@ export function SchoolList() {
     <>
       <PageHeading
         title={t('schools.title')}
+        description={t('schools.description')}
         actions={
           <>
             <LinkButton to={paths.subjects()} icon={Shapes}>
@@ -65,7 +66,7 @@ export function SchoolList() {
           {
             header: t('schools.name'),
             cell: (school) => (
-              <Link className="text-action" to={paths.schools({ id: school.id })}>
+              <Link className="row-link" to={paths.schools({ id: school.id })}>
                 {schoolTitle(school)}
               </Link>
             ),

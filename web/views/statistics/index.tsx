@@ -44,7 +44,7 @@ export default function StatisticsView() {
   const statistics = useFetch(getStatistics, [role, filters], { keepPrevious: true });
   return (
     <>
-      <PageHeading title={t('title')} />
+      <PageHeading title={t('title')} description={t('description')} />
       <div className="grid gap-3 sm:grid-cols-2 xl:grid-cols-4">
         {(['from', 'to'] as const).map((end) => (
           <DayFilter

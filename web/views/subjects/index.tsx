@@ -51,6 +51,7 @@ export default function Subjects() {
     <>
       <PageHeading
         title={t('subjects.title')}
+        description={t('subjects.description')}
         back={isAdmin ? paths.schools() : undefined}
         actions={
           mayManage && (

@@ -38,7 +38,7 @@ export default function Users() {
   return (
     <>
       <div className="print:hidden">
-        <PageHeading title={t('users.title')} />
+        <PageHeading title={t('users.title')} description={t('users.description')} />
       </div>
       <Tabs
         label={t('users.title')}

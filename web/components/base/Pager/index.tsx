@@ -23,7 +23,7 @@ export function Pager({ page, perPage, total, onChange }: Props) {
 
   return (
     <div className="flex items-center justify-end gap-1 print:hidden">
-      <span aria-live="polite" className="px-2 text-caption text-muted tabular-nums">
+      <span aria-live="polite" className="px-2 text-caption text-muted">
         {t('pager.range', { from: Math.min((page - 1) * perPage + 1, to), to, total })}
       </span>
       {(lastPage > 1 || page > 1) && (

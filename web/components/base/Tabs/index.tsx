@@ -39,7 +39,7 @@ export function Tabs<const Value extends string | number>({
             {Icon && <Icon size={16} />}
             {label}
             {Boolean(count) && (
-              <span className="rounded-full bg-accent-soft px-1.5 py-px text-xs text-link tabular-nums">
+              <span className="rounded-full bg-accent-soft px-1.5 py-px text-xs text-link">
                 {count}
               </span>
             )}

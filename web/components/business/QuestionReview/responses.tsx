@@ -119,6 +119,7 @@ export function MadeMatches({ question, response, answerKey }: Props) {
 
 export function TypedResponse({ response, answerKey }: Props) {
   const text = partsOf(response).join(' ');
+  const right = partsOf(answerKey?.rightAnswer ?? undefined).join('; ');
   return (
     <>
       {text && (
@@ -126,11 +127,11 @@ export function TypedResponse({ response, answerKey }: Props) {
           <WrittenAnswer text={text} />
         </div>
       )}
-      {answerKey?.rightAnswer && (
+      {right && right !== text && (
         <Line look="missed" icon={Check}>
           <span className="wrap-anywhere">
-            {partsOf(answerKey.rightAnswer).join('; ')}
-            {answerKey.tolerance && ` ± ${answerKey.tolerance}`}
+            {right}
+            {answerKey?.tolerance && ` ± ${answerKey.tolerance}`}
           </span>
         </Line>
       )}

@@ -57,7 +57,7 @@ function EventLine({ event, onOpen }: { event: ResultEvent; onOpen: () => void }
             ? t('comment')
             : t(`history.${kind}`, { date: format.dateTime(event.deadline) })}
           {scoreFrom !== scoreTo && (
-            <span className="ms-2 whitespace-nowrap text-link tabular-nums">
+            <span className="ms-2 whitespace-nowrap text-link">
               {shown(scoreFrom)} → {shown(scoreTo)}
               {scoreTo !== null && ` / ${shown(event.maxScore)}`}
             </span>

@@ -15,6 +15,7 @@ import styles from './style.module.scss';
 function StudentRow({ task }: { task: MyTaskItem }) {
   const { t } = useTranslation('tasks');
   const isWaiting = task.status !== 'completed' && task.status !== 'under_review';
+  const isBeingReworked = task.returned && task.status === 'in_progress';
   return (
     <Row
       task={task}
@@ -36,7 +37,7 @@ function StudentRow({ task }: { task: MyTaskItem }) {
               {t('list.returned')}
             </StatusTag>
           )}
-          <TaskStatusTag of={task} />
+          {!isBeingReworked && <TaskStatusTag of={task} />}
         </>
       }
     />

@@ -52,7 +52,7 @@ function Shelves<Data>({
           flush
           title={
             <>
-              {title} <span className="ms-1 font-normal text-muted tabular-nums">{total}</span>
+              {title} <span className="ms-1 font-normal text-muted">{total}</span>
             </>
           }
           className="min-w-[min(86%,19rem)] flex-1 snap-start"

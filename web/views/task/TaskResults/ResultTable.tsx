@@ -61,7 +61,7 @@ export function ResultTable({ task, rows, withClass, pathOf, ...table }: Props) 
           cell: (row) => (
             <Link
               to={pathOf(row)}
-              className="inline-flex min-h-control items-center font-medium text-link hover:underline xl:whitespace-nowrap"
+              className="row-link inline-flex min-h-control items-center xl:whitespace-nowrap"
             >
               {row.name}
             </Link>

@@ -30,7 +30,7 @@ export function Totals({ task, rows }: { task: Task; rows: ResultRow[] }) {
       {totals.map(([label, value]) => (
         <div key={label}>
           <dt className="text-caption text-muted">{label}</dt>
-          <dd className="text-lg font-semibold tabular-nums">{value}</dd>
+          <dd className="text-lg font-semibold">{value}</dd>
         </div>
       ))}
     </dl>

@@ -74,7 +74,7 @@ export function Bar({ labels, current, port, zooming, marking, onSearch, ...bar 
       </span>
       <span className="hidden @4xl/reader:contents">
         <IconButton icon={ZoomOut} label={t('zoomOut')} onPress={zoomOut} />
-        <span className="w-10 text-center text-caption text-muted tabular-nums">
+        <span className="w-10 text-center text-caption text-muted">
           {Math.round((100 * zooming.scale * PAGE_WIDTH) / COMFORTABLE_WIDTH)}%
         </span>
         <IconButton icon={ZoomIn} label={t('zoomIn')} onPress={zoomIn} />
