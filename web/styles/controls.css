@@ -61,7 +61,7 @@
 }
 
 .date-input-group__segment {
-  @apply min-h-6 min-w-6 px-px text-center leading-6 data-[type=literal]:min-w-0 data-[type=literal]:px-0 data-[type=literal]:whitespace-pre data-[type=year]:px-1;
+  @apply min-h-6 min-w-6 px-px text-center leading-6 tabular-nums data-[type=literal]:min-w-0 data-[type=literal]:px-0 data-[type=literal]:whitespace-pre data-[type=year]:px-0.5;
 }
 
 .input-group__prefix,
@@ -131,6 +131,15 @@
   @apply border-accent bg-accent;
 }
 
+/* The browser's own empty box is solid grey in the dark, and looks ticked. */
+.dark input:is([type='radio'], [type='checkbox']):not(:checked) {
+  @apply appearance-none rounded-sm border border-border-strong;
+
+  &[type='radio'] {
+    @apply rounded-full;
+  }
+}
+
 .switch {
   --switch-control-bg: var(--border-strong);
 }
@@ -170,6 +179,15 @@
 /* Defaults that any utility class overrides. */
 .framed {
   @apply min-w-0 rounded-lg border bg-surface shadow-surface;
+}
+
+/* On a phone its buttons fill their lines, which would otherwise end raggedly. */
+.button-row {
+  @apply flex flex-wrap items-center gap-2 max-sm:w-full;
+
+  & > .button:not(.button--icon-only) {
+    @apply max-sm:grow;
+  }
 }
 
 .stack {

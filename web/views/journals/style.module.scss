@@ -2,7 +2,6 @@
   width: 100%;
   border-collapse: separate;
   border-spacing: 0;
-  font-variant-numeric: tabular-nums;
   text-align: center;
   white-space: nowrap;
 
@@ -42,6 +41,7 @@
     z-index: 1;
     width: 100%;
     min-width: min(14rem, 32vw);
+    padding-block: 0.25rem;
     line-height: 1.25;
     text-align: start;
     white-space: normal;

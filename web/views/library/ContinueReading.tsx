@@ -16,7 +16,7 @@ export function ContinueReading() {
   if (!books?.length) return null;
   return (
     <Section title={t('continueReading')}>
-      <ul className="-m-1 flex snap-x scroll-p-1 gap-3 overflow-x-auto p-1 sm:gap-4">
+      <ul className="-m-1 flex snap-x scroll-p-1 gap-3 overflow-x-auto p-1 max-sm:-mx-4 max-sm:scroll-px-4 max-sm:px-4 sm:gap-4">
         {books.map((book) => (
           <li key={book.id} className="max-w-sm min-w-64 flex-1 snap-start sm:min-w-0">
             <Link

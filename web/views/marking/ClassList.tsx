@@ -80,7 +80,9 @@ const Line = memo(function Line({ taskId, row, isCurrent, onPick }: LineProps) {
       )}
       onClick={() => onPick(row)}
     >
-      <span className="min-w-0 flex-1 truncate">{row.name}</span>
+      <span title={row.name} className="min-w-0 flex-1 truncate">
+        {row.name}
+      </span>
       {problem && <Sign of="unsaved" label={t('unsaved.title')} />}
       {standingOf(row)}
     </button>

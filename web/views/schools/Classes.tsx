@@ -40,8 +40,8 @@ export function Classes({ school, onChange }: SchoolPartProps) {
 
   return (
     <>
-      <div className="flex flex-wrap gap-2">
-        <Button icon={Plus} onPress={() => setEditing('new')}>
+      <div className="button-row">
+        <Button variant="primary" icon={Plus} onPress={() => setEditing('new')}>
           {t('classes.add')}
         </Button>
         <LinkButton

@@ -21,6 +21,11 @@
 
 .filters {
   display: contents;
+
+  > :global(.checkbox) {
+    align-self: center;
+    margin-inline: 0.25rem;
+  }
 }
 
 @media (width < 40rem) {

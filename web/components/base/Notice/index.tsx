@@ -17,7 +17,7 @@ export function Notice({ tone = 'info', title, action, className, children }: Pr
     <div
       role={tone === 'danger' ? 'alert' : 'status'}
       className={clsx(
-        'flex flex-wrap items-center gap-x-4 gap-y-2 rounded-lg px-3 py-2.5',
+        'flex flex-wrap items-center gap-y-2 rounded-lg px-3 py-2.5',
         TONE_COLORS[tone],
         className,
       )}
@@ -29,7 +29,7 @@ export function Notice({ tone = 'info', title, action, className, children }: Pr
           {children}
         </div>
       </div>
-      {action && <div className="flex flex-wrap gap-2">{action}</div>}
+      {action && <div className="ms-7 flex flex-wrap gap-2">{action}</div>}
     </div>
   );
 }

@@ -1,3 +1,4 @@
+import clsx from 'clsx';
 import { ArrowLeft } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -14,6 +15,9 @@ interface Props {
   back?: string;
 }
 
+/** A title longer than this would push the page's content off the first screen at full size. */
+const LONG_TITLE = 60;
+
 export function PageHeading({ title, description, actions, back }: Props) {
   const { t } = useTranslation();
   usePageTitle(title);
@@ -26,15 +30,20 @@ export function PageHeading({ title, description, actions, back }: Props) {
           </div>
         )}
         <div className="flex min-w-0 flex-col gap-1">
-          <h1 className="text-[1.375rem]/7 font-semibold tracking-tight sm:text-title">{title}</h1>
+          <h1
+            className={clsx(
+              'font-semibold tracking-tight',
+              title.length > LONG_TITLE
+                ? 'pt-0.5 text-lg/6 sm:pt-1 sm:text-xl/7'
+                : 'text-[1.375rem]/7 sm:text-title',
+            )}
+          >
+            {title}
+          </h1>
           {description && <div className="text-muted">{description}</div>}
         </div>
       </div>
-      {actions && (
-        <div className="flex max-w-full flex-wrap items-center gap-2 empty:hidden print:hidden">
-          {actions}
-        </div>
-      )}
+      {actions && <div className="button-row max-w-full empty:hidden print:hidden">{actions}</div>}
     </div>
   );
 }

@@ -91,7 +91,7 @@
 
     > td + td[data-label] {
       display: grid;
-      grid-template-columns: 2fr minmax(0, 3fr);
+      grid-template-columns: 4fr minmax(0, 5fr);
       align-items: baseline;
       gap: 0.75rem;
 

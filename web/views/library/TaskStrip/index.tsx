@@ -44,7 +44,7 @@ function Shelves<Data>({
   return (
     <section
       aria-label={t('title')}
-      className="flex snap-x scrollbar-thin items-start gap-3 overflow-x-auto pb-1"
+      className="flex snap-x scrollbar-thin gap-3 overflow-x-auto pb-1 max-sm:-mx-4 max-sm:scroll-px-4 max-sm:px-4"
     >
       {filled.map(({ title, status, items, total }) => (
         <Card

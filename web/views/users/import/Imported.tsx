@@ -25,7 +25,7 @@ export function Imported({ result, onDone }: { result: ImportResult; onDone: () 
     <Card title={t('import.done')} description={newIds.length > 0 && t('import.needPasswords')}>
       <StatusCounts rows={result.rows} />
       {issue.pending && <ProgressBar label={t('passwords.slips')} value={progress} />}
-      <div className="flex flex-wrap gap-2">
+      <div className="button-row">
         {newIds.length > 0 && (
           <Button
             variant="primary"

@@ -51,7 +51,7 @@ export function Preview({ file, schoolId, onImported, onBack }: Props) {
 
   return (
     <>
-      <div className="flex flex-wrap gap-2">
+      <div className="button-row">
         <Button icon={ArrowLeft} onPress={onBack}>
           {t('import.another')}
         </Button>

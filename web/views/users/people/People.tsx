@@ -61,7 +61,7 @@ export function People() {
 
   return (
     <>
-      <div className="flex flex-wrap gap-2">
+      <div className="button-row">
         {isAdmin && (
           <Button variant="primary" icon={Plus} onPress={() => setEditing({})}>
             {t('users.add')}
