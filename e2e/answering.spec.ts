@@ -87,7 +87,8 @@ test('every kind of question is answered, and reviewed only once the keys are re
   await page.getByRole('checkbox', { name: '2' }).tap();
   await page.getByRole('checkbox', { name: '3' }).tap();
   await question(3).getByRole('textbox').tap();
-  await button(page, 'қ').tap();
+  await button(page, 'ә').focus();
+  for (const key of ['ArrowRight', 'ArrowRight', 'Enter']) await page.keyboard.press(key);
   await page.keyboard.type('ар');
   await question(4).getByRole('textbox').fill('1.5 cm');
   await question(6).getByRole('textbox').fill('Because');

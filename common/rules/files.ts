@@ -52,7 +52,7 @@ export function megabytesAllowed(
 }
 
 /** Pages and pictures are drawn at these widths only, so that one drawing serves many screens. */
-const IMAGE_WIDTHS = [160, 400, 800, 1200, 1600, 2400] as const;
+const IMAGE_WIDTHS = [160, 260, 400, 800, 1200, 1600, 2400] as const;
 
 export const imageWidthFor = (pixels: number) =>
   IMAGE_WIDTHS.find((width) => width >= pixels) ?? Math.max(...IMAGE_WIDTHS);

@@ -1,3 +1,5 @@
+import { fromDate, toCalendarDate } from '@internationalized/date';
+import fc from 'fast-check';
 import { expect, it } from 'vitest';
 
 import { dayIn, defaultQuarters, quarterOf, schoolYearOf } from './school-year';
@@ -18,4 +20,13 @@ it.each([
 it("takes the day in the school's time zone", () => {
   expect(dayIn('Asia/Almaty', '2027-01-15T18:59:59Z')).toBe('2027-01-15');
   expect(dayIn('Asia/Almaty', '2027-01-15T19:00:00Z')).toBe('2027-01-16');
+});
+
+it('names the day that the calendar names, in any zone', () => {
+  const instants = fc.date({ min: new Date('1990'), max: new Date('2100'), noInvalidDate: true });
+  fc.assert(
+    fc.property(instants, fc.constantFrom(...Intl.supportedValuesOf('timeZone')), (at, zone) => {
+      expect(dayIn(zone, at)).toBe(toCalendarDate(fromDate(at, zone)).toString());
+    }),
+  );
 });

@@ -61,7 +61,7 @@ export function BookPage({ book, onChange }: { book: Book; onChange: (book: Book
       <div className="grid max-w-6xl grid-cols-1 items-start gap-4 sm:grid-cols-[17rem_minmax(0,1fr)] sm:gap-6">
         <div className="framed overflow-clip">
           <div className="bg-linear-to-b from-surface-secondary to-accent-soft p-6">
-            <BookCover book={book} className="mx-auto w-36 sm:w-48" />
+            <BookCover isLarge book={book} className="mx-auto w-36 sm:w-48" />
           </div>
           <div className="flex flex-col gap-2 p-4">
             <LinkButton to={paths.bookViewer(book.id)} variant="primary" icon={BookOpen} fullWidth>

@@ -13,6 +13,8 @@ interface Props {
   book: Covered;
   /** Sets the width; the height follows. */
   className?: string;
+  /** Wider than on a shelf, so it needs a sharper picture. */
+  isLarge?: boolean;
 }
 
 const HUES = [195, 250, 290, 350, 40, 150];
@@ -21,14 +23,14 @@ const hueOf = (title: string) =>
   HUES[[...title].reduce((sum, letter) => sum + letter.charCodeAt(0), 0) % HUES.length];
 
 /** The chosen cover, else the first page, else a plain binding with the title on it. */
-export function BookCover({ book, className = 'w-12' }: Props) {
+export function BookCover({ book, className = 'w-12', isLarge }: Props) {
   const pictureId = book.coverId ?? (book.format === 'pdf' ? book.fileId : undefined);
   const [failedId, setFailedId] = useState<string>();
   return (
     <span aria-hidden className={clsx(styles.cover, className)}>
       {pictureId && pictureId !== failedId ? (
         <FileImage
-          src={pageImageUrl(pictureId, 1, 400)}
+          src={pageImageUrl(pictureId, 1, isLarge ? 400 : 260)}
           alt=""
           loading="lazy"
           decoding="async"
