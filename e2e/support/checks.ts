@@ -15,6 +15,8 @@ export async function expectAccessible(page: Page): Promise<void> {
   );
   const { violations } = await new AxeBuilder({ page })
     .withTags(WCAG_22_AA)
+    // The other mode opens a second tab, which is slow and is needed only to join frames' results.
+    .setLegacyMode(page.frames().length === 1)
     // React Aria's announcements point at buttons that may have gone by now.
     .exclude('[data-live-announcer]')
     .analyze();

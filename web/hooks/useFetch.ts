@@ -1,4 +1,4 @@
-import { useLatest, useRequest } from 'ahooks';
+import { useEventListener, useLatest, useMemoizedFn, useRequest } from 'ahooks';
 import { useState } from 'react';
 
 import { useLanguage } from '@/store/session';
@@ -26,6 +26,10 @@ interface Options {
   keepPrevious?: boolean;
   pollMs?: number;
 }
+
+// A dropped link fails every part of a screen, and one press should mend them all.
+const RETRY_EVENT = 'retry-failed-reads';
+const retryAllFailed = () => void dispatchEvent(new Event(RETRY_EVENT));
 
 /** Reads `load(...args)`, and again when the arguments or the language change. */
 export function useFetch<Data, Args extends unknown[]>(
@@ -76,10 +80,13 @@ export function useFetch<Data, Args extends unknown[]>(
   }
 
   const shown = outcome();
+  const hasFailed = shown.status === 'failed';
+  useEventListener(RETRY_EVENT, () => hasFailed && refresh());
+  const reload = useMemoizedFn(hasFailed ? retryAllFailed : refresh);
   return {
     ...shown,
     refreshing: shown.status === 'ready' && enabled && (loading || answer?.key !== key),
-    reload: refresh,
+    reload,
     update,
   };
 }

@@ -8,6 +8,7 @@ import { getReading } from '@/domains/reading/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { usePageTitle } from '@/hooks/usePageTitle';
 import { useRouteId } from '@/hooks/useRouteId';
+import { paths } from '@/router/paths';
 
 import { PdfReading } from './PdfReading';
 
@@ -19,13 +20,14 @@ const InteractiveReading = lazyPart(
 const openBook = (id: number) => Promise.all([getBook(id), getReading(id)]);
 
 export default function BookViewer() {
-  const opened = useFetch(openBook, [useRouteId()]);
+  const id = useRouteId();
+  const opened = useFetch(openBook, [id]);
   const { t } = useTranslation('reader');
   usePageTitle(opened.data?.[0].title);
 
   return (
     <div className="h-dvh">
-      <Fetched of={opened} notFound={t('bookNotFound')}>
+      <Fetched of={opened} notFound={t('bookNotFound')} back={paths.book(id)}>
         {([book, loaded]) => {
           const Reading = book.format === 'pdf' ? PdfReading : InteractiveReading;
           return <Reading key={book.id} book={book} loaded={loaded} />;

@@ -16,9 +16,9 @@ function StaffMarking({ taskId }: { taskId: number }) {
   const task = useFetch(getTask, [taskId]);
   const list = useResultList(taskId);
   return (
-    <Fetched of={task} notFound={t('notFound')}>
+    <Fetched of={task} notFound={t('notFound')} back={paths.task(taskId)}>
       {(task) => (
-        <Fetched of={list}>
+        <Fetched of={list} back={paths.task(taskId)}>
           {({ items }) => <Marking task={task} fetched={items} onChange={list.update} />}
         </Fetched>
       )}

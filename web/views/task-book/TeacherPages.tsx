@@ -18,7 +18,7 @@ import { InteractivePages } from './InteractivePages';
 function SetPages({ task, bookId }: { task: Task; bookId: number }) {
   usePageTitle(task.title);
   return (
-    <Fetched of={useFetch(getBook, [bookId])}>
+    <Fetched of={useFetch(getBook, [bookId])} back={paths.task(task.id)}>
       {(book) =>
         book.format === 'interactive' ? (
           <InteractivePages task={task} bookId={bookId} state={{}} />
@@ -40,7 +40,7 @@ export function TeacherPages({ taskId }: { taskId: number }) {
   const { t } = useTranslation('tasks');
   return (
     <div className="h-dvh">
-      <Fetched of={useFetch(getTask, [taskId])} notFound={t('notFound')}>
+      <Fetched of={useFetch(getTask, [taskId])} notFound={t('notFound')} back={paths.task(taskId)}>
         {(task) =>
           task.bookId === null ? (
             <Navigate to={paths.task(taskId)} replace />

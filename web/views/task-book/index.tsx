@@ -39,7 +39,7 @@ function Workplace({ keeper }: { keeper: AnswerKeeper }) {
 function StudentSide({ taskId }: { taskId: number }) {
   const { t } = useTranslation('tasks');
   return (
-    <Fetched of={useKeeper(taskId)} notFound={t('notFound')}>
+    <Fetched back={paths.task(taskId)} of={useKeeper(taskId)} notFound={t('notFound')}>
       {(keeper) => <Workplace key={taskId} keeper={keeper} />}
     </Fetched>
   );

@@ -1,4 +1,4 @@
-import { SearchX } from 'lucide-react';
+import { ArrowLeft, SearchX } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -7,6 +7,7 @@ import { paths } from '@/router/paths';
 
 import { Empty } from '../Empty';
 import { Failed } from '../Failed';
+import { IconButton } from '../IconButton';
 import { LinkButton } from '../LinkButton';
 import { Loading } from '../Loading';
 
@@ -14,13 +15,14 @@ interface Props<Data> {
   of: Fetch<Data>;
   /** Shown for a 404, which no retry would mend. */
   notFound?: string;
+  /** For a screen that fills the window, and so has no menu: the way out until its data comes. */
+  back?: string;
   children: (data: Data) => ReactNode;
 }
 
-export function Fetched<Data>({ of: fetch, notFound, children }: Props<Data>) {
+function NoData<Data>({ of: fetch, notFound }: Pick<Props<Data>, 'of' | 'notFound'>) {
   const { t } = useTranslation();
-  if (fetch.status === 'loading') return <Loading />;
-  if (fetch.status === 'ready') return children(fetch.data);
+  if (fetch.status !== 'failed') return <Loading />;
   if (notFound && fetch.error.status === 404) {
     return (
       <Empty
@@ -32,4 +34,19 @@ export function Fetched<Data>({ of: fetch, notFound, children }: Props<Data>) {
     );
   }
   return <Failed error={fetch.error} onRetry={fetch.reload} />;
+}
+
+export function Fetched<Data>({ of: fetch, notFound, back, children }: Props<Data>) {
+  const { t } = useTranslation();
+  if (fetch.status === 'ready') return children(fetch.data);
+  const noData = <NoData of={fetch} notFound={notFound} />;
+  if (!back) return noData;
+  return (
+    <div className="flex min-h-dvh flex-col">
+      <div className="flex h-14 items-center border-b bg-surface px-1 wide:px-3">
+        <IconButton icon={ArrowLeft} label={t('back')} to={back} />
+      </div>
+      <div className="my-auto pb-14">{noData}</div>
+    </div>
+  );
 }
