@@ -203,6 +203,24 @@ test('asks before an edit changes scores or answers', async ({ api, visit, allow
   expect((await teacher.get(result)).answer.responses).toEqual({ capital: 'b' });
 });
 
+test('an edit keeps what was changed elsewhere while the form was open', async ({ api, visit }) => {
+  const lesson = await algebraLesson(await api('teacher'));
+  const { teacher } = lesson;
+  const { id } = await addTask(lesson, { questions: QUIZ });
+  const page = await visit(teacher, `/tasks/${id}?tab=task`);
+  await textbox(page, 'Title').fill('A better title');
+  await teacher.patch(`tasks/${id}`, { kind: 'section' });
+
+  await page.getByRole('tab', { name: 'Results' }).click();
+  await page.getByRole('tabpanel').getByText('Show right answers after hand-in').click();
+  await press(page, 'Release');
+  await expect(page.getByRole('tabpanel').getByRole('switch')).toBeChecked();
+  await page.getByRole('tab', { name: 'Task' }).click();
+  await press(page, 'Save');
+  await expect(page.getByRole('heading', { name: 'A better title' })).toBeVisible();
+  expect(await savedTask(page, teacher)).toMatchObject({ kind: 'section', keysReleased: true });
+});
+
 test('drafts, publishes, copies and archives; an administrator only reads', async ({
   api,
   visit,

@@ -1,5 +1,6 @@
 import type { Task } from '@common/contract/tasks';
 import { askedQuestion } from '@common/rules/asked-questions';
+import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { Card } from '@/components/base/Card';
@@ -24,15 +25,25 @@ interface Props {
 }
 
 function Editing({ task, onSaved }: Required<Props>) {
-  const choices = useFetch(getFormChoices, [task.bookId], { keepPrevious: true });
+  // The form sends what differs from its task, so a colleague's edit arriving there would be undone.
+  const [filledFrom, setFilledFrom] = useState(task);
+  const { state, keysReleased, revision } = task;
+  const edited = { ...filledFrom, state, keysReleased, revision };
+  const choices = useFetch(getFormChoices, [edited.bookId], { keepPrevious: true });
+
+  function showSaved(saved: Task) {
+    setFilledFrom(saved);
+    onSaved(saved);
+  }
+
   return (
     <Fetched of={choices}>
       {({ taught, book }) => (
         <TaskForm
-          task={task}
+          task={edited}
           taught={taught}
-          start={() => valuesOf(task, book)}
-          onSaved={onSaved}
+          start={() => valuesOf(edited, book)}
+          onSaved={showSaved}
         />
       )}
     </Fetched>
