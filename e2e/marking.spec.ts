@@ -1,7 +1,7 @@
 import type { ResultRow } from '@common/contract/results';
 import type { Page } from '@playwright/test';
 import type { Api } from '@server/testing/http-caller';
-import { makePhoto } from '@server/testing/test-files';
+import { makePdf, makePhoto } from '@server/testing/test-files';
 import { uploadFile } from '@server/testing/test-library';
 import { addTask, handInWork, inDays, QUIZ, QUIZ_RESPONSES } from '@server/testing/test-tasks';
 
@@ -159,6 +159,36 @@ test('red marks, descriptors and a comment reach the student', async ({ api, vis
   await expect(strokesOn(phone).first()).toBeVisible();
 });
 
+test('an attached PDF is marked at full height, scored and returned', async ({ api, visit }) => {
+  const { id, student } = await setUp(api, 1);
+  const author = await student(0).signIn();
+  const file = await uploadFile(author, 'attachment', 'Шешуі.pdf', makePdf(1));
+  await student(0).handIn({ text: 'Шешуі файлда', fileIds: [file.id] });
+  const page = await visit('teacher', student(0).screen);
+
+  await button(page, 'Show only the pages').click();
+  await expect(page.getByText('Шешуі файлда')).toBeHidden();
+  await button(page, 'Write on the page').click();
+  const sheet = page.getByRole('region', { name: 'Pages' });
+  await sheet.dragTo(sheet, {
+    sourcePosition: { x: 100, y: 200 },
+    targetPosition: { x: 300, y: 260 },
+  });
+
+  await scoreField(page).fill('4');
+  const giveBack = button(page, 'Return for rework');
+  const place = await giveBack.boundingBox();
+  await scoreField(page).blur();
+  await expect(page.getByText('Final score: 4')).toBeVisible();
+  expect(await giveBack.boundingBox()).toEqual(place);
+  await giveBack.click();
+  await button(page.getByRole('dialog'), 'Return for rework').click();
+  await expect(page.getByRole('dialog')).toBeHidden();
+
+  const phone = await visit(author, `/tasks/${id}`, { phone: true });
+  await expect(phone.locator('a[href*="marked="] svg path')).toBeVisible();
+});
+
 test('the table takes scores, and returns, extends, excuses and scores missing work', async ({
   api,
   visit,
@@ -181,6 +211,7 @@ test('the table takes scores, and returns, extends, excuses and scores missing w
   await choose(1, 'Return for rework');
   await dialog.getByRole('textbox', { name: 'What to improve' }).fill('Look at the map');
   await dialog.getByRole('button', { name: 'Return for rework' }).click();
+  await expect(page.getByText('Common mistakes:')).toContainText('кар (1)');
   await choose(2, 'Extend the deadline');
   await dialog.getByRole('button', { name: 'Extend the deadline' }).click();
   await choose(3, 'Excuse from the task');

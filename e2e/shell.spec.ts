@@ -97,6 +97,12 @@ test('a wrong address, a failed call and a broken screen each leave a way on', a
   await page.route('**/assets/student-journals-*.js', (route) => route.abort());
   await open('Journal');
   await expect(page).toHaveURL('/student/journals');
+  await page.route('**', (route) => route.abort());
+  const refused = page.waitForEvent('requestfailed', (request) =>
+    request.url().endsWith('/health'),
+  );
+  await page.getByRole('button', { name: 'Retry' }).tap();
+  await refused;
   await page.unrouteAll();
   await page.getByRole('button', { name: 'Retry' }).tap();
   await expect(page.getByRole('heading', { level: 1 })).toContainText(/journal/i);

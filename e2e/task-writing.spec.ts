@@ -155,6 +155,29 @@ test('builds, reorders and previews questions of all six kinds', async ({ api, v
   });
 });
 
+test('offers a half-written task again after a reload, until it is saved', async ({
+  api,
+  visit,
+}) => {
+  const page = await visit(await api('teacher'), '/tasks/create');
+  page.on('dialog', (dialog) => dialog.accept());
+  await textbox(page, 'Title').fill('Теңдеулер');
+  await pickFromMenu(page, 'Add a question', 'Number');
+  await textbox(page, 'Text of the question').fill('2x = 3');
+
+  await page.reload();
+  await press(page, 'Continue it');
+  await expect(textbox(page, 'Title')).toHaveValue('Теңдеулер');
+  await page.getByRole('button', { name: /^Question 1.*2x = 3/ }).click();
+  await textbox(page, 'Right answer').fill('1,5');
+  await press(page, 'Save draft');
+  await expect(page).toHaveURL(/tasks\/\d+/);
+
+  await page.goto('/tasks/create');
+  await expect(textbox(page, 'Title')).toHaveValue('');
+  await expect(page.getByText('Unsaved work from last time')).toBeHidden();
+});
+
 test('has editors only for the open one of 200 questions', async ({ api, visit }) => {
   const lesson = await algebraLesson(await api('teacher'));
   const questions = Array.from({ length: 200 }, (_, index) => ({ ...QUIZ[0], id: `q${index}` }));

@@ -32,6 +32,9 @@ export function useAttaching(keeper: AnswerKeeper) {
   return { attach, problems };
 }
 
+/** A player that has just been removed may still be reading its file. */
+const LAST_READ_MS = 10_000;
+
 /** The address of an attached file on this device, which spares fetching it back from the server. */
 export function useLocalAddress(keeper: AnswerKeeper, key: string | undefined): string | undefined {
   const [address, setAddress] = useState<string>();
@@ -39,7 +42,8 @@ export function useLocalAddress(keeper: AnswerKeeper, key: string | undefined): 
     if (!key) return;
     const made = keeper.fileOf(key).then((file) => file && URL.createObjectURL(file));
     void made.then(setAddress);
-    return () => void made.then((url) => url && URL.revokeObjectURL(url));
+    const revoke = () => void made.then((url) => url && URL.revokeObjectURL(url));
+    return () => void setTimeout(revoke, LAST_READ_MS);
   }, [keeper, key]);
   return address;
 }

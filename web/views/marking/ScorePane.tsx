@@ -33,16 +33,19 @@ function Summary({ row }: { row: ResultRow }) {
     row.handedInAt && t('handedInAt', { date: format.relative(row.handedInAt) }),
     row.attempt > 1 && t('attempt', { number: row.attempt }),
     score(t('autoScore'), row.autoScore),
+  ].flatMap((fact) => fact || []);
+  const outcome =
     row.percent === null
       ? score(t('earlierScore'), row.earlierScore)
-      : `${score(t('finalScore'), row.finalScore)} (${format.percent(row.percent)})`,
-  ].flatMap((fact) => fact || []);
+      : `${score(t('finalScore'), row.finalScore)} (${format.percent(row.percent)})`;
+  // Pressing a control below saves the score. Were a line added then, the click would miss it.
   return (
-    <div className="flex flex-wrap items-center gap-x-3 gap-y-1 text-caption text-muted">
+    <div className="flex flex-wrap items-center gap-x-3 gap-y-1 text-caption text-muted wide:flex-col wide:items-start">
       <ResultTags row={row} />
       {facts.map((fact) => (
         <span key={fact}>{fact}</span>
       ))}
+      <span className="wide:min-h-lh">{outcome}</span>
     </div>
   );
 }
@@ -71,7 +74,7 @@ export function ScorePane({ task, row, draft, scoreInput, onSubmit, onStep, chil
       className="relative flex flex-col gap-2 p-3 wide:gap-4 wide:p-4"
     >
       {!isNarrow && (
-        <h2 aria-live="polite" className="-mb-1 truncate text-lg font-semibold">
+        <h2 aria-live="polite" className="-mb-1 text-lg/6 font-semibold">
           {row.name}
         </h2>
       )}

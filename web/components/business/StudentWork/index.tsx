@@ -5,9 +5,11 @@ import type { AskedQuestion, Review, Task } from '@common/contract/tasks';
 import { askedQuestion } from '@common/rules/asked-questions';
 import { useEventListener } from 'ahooks';
 import clsx from 'clsx';
-import { type ReactNode, useRef } from 'react';
+import { PanelTopClose, PanelTopOpen } from 'lucide-react';
+import { type ReactNode, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { IconButton } from '@/components/base/IconButton';
 import { bookPages, filePages } from '@/domains/reading/pages';
 
 import { FileList } from '../FileList';
@@ -47,6 +49,8 @@ export function StudentWork(props: Props) {
   const { task, work, workId, teacherMarks = [], onMark } = props;
   const { t } = useTranslation('marking');
   const written = useRef<HTMLElement>(null);
+  // The next work opens unfolded, so that nothing written in it is overlooked.
+  const [foldedId, setFoldedId] = useState<number>();
   // Marking keeps the focus in the score field.
   useEventListener('keydown', ({ key, target }) => {
     if (!(target instanceof HTMLInputElement) || written.current?.contains(target)) return;
@@ -58,6 +62,7 @@ export function StudentWork(props: Props) {
   const questions = [...task.questions, ...task.removedQuestions];
   const hasWriting = work.text.trim() !== '' || questions.length + files.length > 0;
   if (!hasWriting && pages.length === 0) return props.blank;
+  const isFolded = foldedId === workId && pages.length > 0;
   return (
     <>
       {hasWriting && (
@@ -66,6 +71,7 @@ export function StudentWork(props: Props) {
           ref={written}
           aria-label={t('answer')}
           tabIndex={0}
+          hidden={isFolded}
           className={clsx(
             'relative overflow-y-auto p-3 -outline-offset-2 sm:p-5',
             pages.length > 0 ? 'max-h-[45%] shrink-0 border-b' : 'min-h-0 flex-1',
@@ -93,6 +99,15 @@ export function StudentWork(props: Props) {
             workId={workId}
             layers={onMark ? [work.pageMarks] : [work.pageMarks, teacherMarks]}
             editing={onMark && { marks: teacherMarks, onChange: onMark, color: 'red' }}
+            barStart={
+              hasWriting && (
+                <IconButton
+                  icon={isFolded ? PanelTopOpen : PanelTopClose}
+                  label={t(isFolded ? 'showWhole' : 'showPagesOnly')}
+                  onPress={() => setFoldedId(isFolded ? undefined : workId)}
+                />
+              )
+            }
           />
         </div>
       )}

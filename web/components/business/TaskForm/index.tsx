@@ -19,6 +19,7 @@ import { MoreSettings } from './MoreSettings';
 import { Questions } from './Questions';
 import { ScoreQuestion } from './ScoreQuestion';
 import styles from './style.module.scss';
+import { UnsavedOffer } from './UnsavedOffer';
 import { type TaskFormProps, useTaskForm } from './useTaskForm';
 
 export function TaskForm(props: TaskFormProps) {
@@ -27,6 +28,7 @@ export function TaskForm(props: TaskFormProps) {
   const otherClasses = form.task?.otherClasses.join(', ');
   return (
     <Form form={form} outlivesTabs className={styles.form}>
+      <UnsavedOffer form={form} />
       {otherClasses && <Notice>{t('form.otherClasses', { classes: otherClasses })}</Notice>}
       <div className={styles.columns}>
         <Card className={styles.content}>

@@ -13,6 +13,7 @@ import { toast } from '@/store/toasts';
 import { classesReached, offeredGroups } from './audience';
 import { problemsOf } from './problems';
 import { changesIn, saveChanges, type ScoreChoice } from './saving';
+import { useUnsavedCopy } from './useUnsavedCopy';
 import { bodyOf, type TaskValues, valuesOf } from './values';
 
 export interface TaskFormProps {
@@ -70,6 +71,7 @@ export function useTaskForm({ task, taught, start, onSaved }: TaskFormProps) {
     }),
     async onSubmit(body, sent): Promise<void> {
       const saved = await save(body);
+      unsaved.forget();
       showSaved(saved, sent);
       toast.success(
         t(`form.done.${isPublished || saved.state === 'archived' ? 'edited' : saved.state}`),
@@ -77,6 +79,12 @@ export function useTaskForm({ task, taught, start, onSaved }: TaskFormProps) {
       await onSaved(saved);
     },
   });
+
+  const unsaved = useUnsavedCopy(
+    task ? String(task.id) : `new:${initial.book?.id ?? 'text'}`,
+    form,
+    task && valuesOf(task, initial.book),
+  );
 
   // The results tab can release the keys while this form holds unsaved work.
   const [keysReleased, setKeysReleased] = useState(initial.keysReleased);
@@ -100,7 +108,17 @@ export function useTaskForm({ task, taught, start, onSaved }: TaskFormProps) {
     void latest.current.submit();
   }
 
-  return { ...form, task, groups, isPublished, asDraft, scoreQuestion, setUploading, submitAs };
+  return {
+    ...form,
+    task,
+    groups,
+    isPublished,
+    asDraft,
+    scoreQuestion,
+    setUploading,
+    submitAs,
+    unsavedOffer: unsaved.offer,
+  };
 }
 
 export type TaskFormState = ReturnType<typeof useTaskForm>;

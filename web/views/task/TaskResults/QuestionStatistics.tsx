@@ -2,6 +2,7 @@ import type { QuestionStatistic, ResultRow } from '@common/contract/results';
 import type { Question, Task } from '@common/contract/tasks';
 import { askedQuestion } from '@common/rules/asked-questions';
 import { hasPassed } from '@common/rules/task-status';
+import { useUpdateEffect } from 'ahooks';
 import { useTranslation } from 'react-i18next';
 
 import { Card } from '@/components/base/Card';
@@ -76,8 +77,8 @@ function Line({ questions, statistic }: { questions: Question[]; statistic: Ques
               {mistakes.map(({ answer, count }) => {
                 const option = options.find(({ id }) => id === answer);
                 return (
-                  <span key={answer} className="flex gap-1 wrap-anywhere">
-                    <span className="text-danger-soft-foreground">
+                  <span key={answer} className="flex gap-1">
+                    <span className="wrap-anywhere text-danger-soft-foreground">
                       {option ? <RichText inline html={option.html} /> : answer}
                     </span>{' '}
                     ({count})
@@ -108,9 +109,11 @@ function Line({ questions, statistic }: { questions: Question[]; statistic: Ques
 }
 
 export function QuestionStatistics(props: Props) {
-  const { task, classId } = props;
+  const { task, fetched, classId } = props;
   const { t } = useTranslation('marking');
   const statistics = useFetch(listQuestionStatistics, [task.id, classId], { keepPrevious: true });
+  const standing = fetched.map(({ status, autoScore }) => [status, autoScore]).join();
+  useUpdateEffect(() => void statistics.reload(), [standing]);
   return (
     <Card
       flush
