@@ -20,6 +20,8 @@ export function answerError(error: FastifyError, request: FastifyRequest, reply:
   const refusal = refusalFor(error);
   const { status } = refusal.reason;
   if (status >= 500) request.log.error({ err: error, req: request }, refusal.code);
+  // Fastify would hang up, and a sender still writing would see a broken link, not the message.
+  if (status === 413) reply.removeHeader('connection');
   return reply
     .code(status)
     .type('application/json; charset=utf-8')

@@ -42,6 +42,12 @@ it("answers an unknown or malformed address in the caller's language", async () 
   expect((await ask('/assets/%E0%A4%A')).body.message).toBe('Сұрауды оқу мүмкін болмады');
 });
 
+it('does not hang up on a sender that it refuses for size', async () => {
+  const { status, headers } = await postRaw(JSON.stringify({ login: 'a'.repeat(5_000_000) }));
+  expect(status).toBe(413);
+  expect(headers.connection).not.toBe('close');
+});
+
 it('allows no inline or outside script', async () => {
   const { headers } = await plain.visitor.send('GET', 'health');
   expect(headers['content-security-policy']).toContain("script-src 'self' 'wasm-unsafe-eval';");
