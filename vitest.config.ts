@@ -14,7 +14,7 @@ export default defineConfig(({ mode }) => ({
       : { include: ['{common,server,web}/**/*.test.ts'], exclude: DEPLOYMENT_CHECKS }),
     globalSetup: ['scripts/prepare-tests.ts'],
     setupFiles: ['scripts/seed-property-tests.ts'],
-    testTimeout: 120_000,
+    testTimeout: mode === 'deployment' ? 600_000 : 120_000,
     hookTimeout: 120_000,
     expect: { poll: { timeout: 60_000 } },
   },
