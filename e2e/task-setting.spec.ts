@@ -178,6 +178,7 @@ test('asks before an edit changes scores or answers', async ({ api, visit, allow
   await changeMaximum('20', 'Cancel');
   expect((await teacher.get(`tasks/${id}`)).maxScore).toBe(10);
   await page.getByRole('tab', { name: 'Results' }).click();
+  await expect(textbox(page, 'Maximum score')).toBeHidden();
   await page.getByRole('tab', { name: 'Task' }).click();
   await expect(textbox(page, 'Maximum score')).toHaveValue('20');
 

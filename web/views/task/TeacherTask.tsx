@@ -85,7 +85,10 @@ function OpenTask({ task, onChange }: { task: Task; onChange: (task: Task) => vo
             value={tab}
             onChange={(tab) => setUrl({ tab }, { replace: true })}
           >
-            {tab === 'results' && <TaskResults task={task} onTaskChange={onChange} />}
+            {/* A save that rescales the scores may end after this tab has opened. */}
+            {tab === 'results' && (
+              <TaskResults key={task.maxScore} task={task} onTaskChange={onChange} />
+            )}
           </Tabs>
         )}
         {hasShownTask && (
