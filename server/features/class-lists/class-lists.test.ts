@@ -134,7 +134,10 @@ describe('a list of students', () => {
 Ким,Анна,5А,family@example.org,
 Ким,Лев,5А,family@example.org,
 <b>Ким</b>,Лев,5А,,
-Ким,Лев,5А,,,5Б`);
+Ким,Лев,5А,,,5Б
+Ким,Лев (выбыл),5А,,
+Л.,Ким,5А,,
+Ким,Лев,7,,`);
     expect(problems.map(({ line, code }) => `${line} ${code}`)).toEqual([
       '2 name_missing',
       '3 class_missing',
@@ -147,6 +150,9 @@ describe('a list of students', () => {
       '11 login_repeated',
       '12 name_invalid',
       '13 too_many_cells',
+      '14 name_invalid',
+      '15 surname_shortened',
+      '16 class_unclear',
     ]);
     expect(rows.flatMap(({ candidates }) => candidates)).toEqual([]);
   });
@@ -200,6 +206,32 @@ test('a list of teachers makes their teaching groups', async () => {
   expect((await preview('ФИО;Пән;Сынып\nОмар Асқар;Алхимия;7А')).problems).toMatchObject([
     { code: 'subject_unknown' },
   ]);
+});
+
+test.each([
+  ['Каз. яз.', ['Kazakh Language']],
+  ['Алгебра и геометрия', ['Algebra', 'Geometry']],
+  ['рус.яз. и лит.', ['Russian Language and Literature']],
+  ['Қазақ тілі және әдебиеті', ['Kazakh Language and Literature']],
+  ['Дүние жүзі тарихы, физ-ра', ['World History', 'Physical Education']],
+  ['Гео', []],
+  ['Физ.', []],
+])('the subjects %j are %j', async (cell, subjects) => {
+  const { rows } = await preview(`ФИО;Предмет;Классы\nТен Ольга;${cell};7А`);
+  expect(rows).toMatchObject([{ subjects, status: subjects.length > 0 ? 'new' : 'problem' }]);
+});
+
+test("a teacher's shorthand for several classes does not become a class", async () => {
+  const list = 'ФИО;Предмет;Классы\nТен Ольга;Физика;7АӘ\nОмар Асқар;Химия;7\nЛи Ия;Музыка;3';
+  const { problems, newClasses } = await preview(list);
+  expect(problems.map(({ line, code }) => `${line} ${code}`)).toEqual([
+    '2 class_unclear',
+    '3 class_unclear',
+  ]);
+  expect(newClasses).toEqual(['3']);
+
+  await school.admin.post(`schools/${school.schoolId}/classes`, { classes: ['7АӘ', '7'] });
+  expect((await preview(list)).problems).toEqual([]);
 });
 
 test("only the school's administrator imports", async () => {

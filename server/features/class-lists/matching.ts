@@ -3,6 +3,7 @@ import type { PersonName } from '@common/rules/names';
 import { foldText, searchWords } from '@common/rules/search-text';
 import { merged } from '@server/platform/merged';
 
+import { grouped } from './grouped';
 import type { Person } from './people';
 import type { KnownAccount } from './queries';
 
@@ -28,17 +29,6 @@ const patronymicOf = ({ patronymic }: PersonName) => foldText(patronymic ?? '');
 /** `Серікқызы`, `Сериковна` and `С.` may all be one person's. */
 const mayShareFather = (first: PersonName, second: PersonName) =>
   !first.patronymic || !second.patronymic || patronymicOf(first)[0] === patronymicOf(second)[0];
-
-function grouped<Item>(items: Item[], keyOf: (item: Item) => string | null) {
-  const groups = new Map<string | null, Item[]>();
-  for (const item of items) {
-    const key = keyOf(item);
-    const group = groups.get(key) ?? [];
-    groups.set(key, group);
-    group.push(item);
-  }
-  return groups;
-}
 
 const isOpen = (row: Match) => !row.account && row.candidates.length + row.problems.length === 0;
 

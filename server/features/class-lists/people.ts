@@ -7,13 +7,12 @@ import {
   parseClassName,
   splitClassNames,
 } from '@common/rules/class-name';
-import { LANGUAGES } from '@common/rules/language';
 import { fullName } from '@common/rules/names';
-import { searchText } from '@common/rules/search-text';
 
-import type { Entry } from './reading/entries';
+import type { Entry } from './reading/entry';
 import { refuse } from './refusals';
 import type { RowProblem } from './row-problems';
+import { type SubjectReader, subjectReader } from './subject-names';
 
 export type ListedClass = ClassName & { name: string };
 
@@ -27,39 +26,26 @@ export interface Person extends Omit<Entry, 'classes' | 'subjects' | 'email' | '
   problems: RowProblem[];
 }
 
-const SHORT_NAMES = new Map(
-  Object.entries({
-    'Physical Education': ['физкультура', 'PE'],
-    'Visual Arts': ['ИЗО'],
-    'Basic Military and Technological Training': ['НВП', 'НВТП', 'АӘД'],
-    English: ['английский'],
-    'Kazakh Language': ['казахский', 'Kazakh'],
-    'Russian Language': ['русский', 'Russian'],
-  }),
-);
-
-const subjectsByName = (subjects: Subject[]) =>
-  new Map(
-    subjects.flatMap((subject) =>
-      LANGUAGES.map((language) => subject[language])
-        .concat(SHORT_NAMES.get(subject.en) ?? [])
-        .map((name) => [searchText(name), subject] as const),
-    ),
-  );
-
 // What a wrong code page leaves: question marks, Serbian letters, or a run of accented ones.
 const DAMAGED = /[?\uFFFDђѓѕјљњћќџ]|[à-ÿ]{4}/iu;
 const NOT_IN_A_NAME = /.@|[;|<>[\]{}*\p{So}]/u;
+// As in `Ким Анна (выбыла)`, `Староста: Ким` and `Школа №5`.
+const NOTE = /(^| )\(|\(\p{Ll}|:( |$)|№|(^| )[-–—] /u;
 const isName = (text: string) =>
-  text.length <= LONGEST_NAME && /\p{L}/u.test(text) && !NOT_IN_A_NAME.test(text);
+  text.length <= LONGEST_NAME &&
+  /\p{L}/u.test(text) &&
+  !NOT_IN_A_NAME.test(text) &&
+  !NOTE.test(text);
 
-function nameProblems({ lastName, firstName, patronymic }: Entry): RowProblem[] {
+function nameProblems(entry: Entry): RowProblem[] {
+  const { lastName, firstName, patronymic } = entry;
+  if (/\p{L}\./u.test(lastName)) return [{ code: 'surname_shortened', text: fullName(entry) }];
   const text = [lastName, firstName, patronymic].find((part) => part && !isName(part));
   if (text) return [{ code: 'name_invalid', text }];
   return lastName && firstName ? [] : [{ code: 'name_missing' }];
 }
 
-function personOf(entry: Entry, knownSubjects: Map<string, Subject>, defaultClass: string): Person {
+function personOf(entry: Entry, knownSubjects: SubjectReader, defaultClass: string): Person {
   const problems = nameProblems(entry);
   if (entry.overflow) problems.unshift({ code: 'too_many_cells', text: entry.overflow });
   function understood<Value>(
@@ -85,8 +71,10 @@ function personOf(entry: Entry, knownSubjects: Map<string, Subject>, defaultClas
     ...parsed,
     name: formatClassName(parsed),
   }));
-  const subjects = understood(entry.subjects.split(/[,;/]/), 'subject_unknown', (text) =>
-    knownSubjects.get(searchText(text)),
+  const subjects = understood(
+    knownSubjects.split(entry.subjects),
+    'subject_unknown',
+    knownSubjects.find,
   );
   const [address = null] = understood(
     [entry.email],
@@ -141,7 +129,7 @@ export function peopleOf(
   defaultClass: string,
   mostLessons: number,
 ): Person[] {
-  const knownSubjects = subjectsByName(subjects.filter(({ archived }) => !archived));
+  const knownSubjects = subjectReader(subjects.filter(({ archived }) => !archived));
   let lessons = 0;
   const rows = entries.map((entry) => {
     const person = personOf(entry, knownSubjects, defaultClass);

@@ -9,6 +9,7 @@ import { mayEdit } from '../users/rights';
 import { type Match, matchPeople } from './matching';
 import type { ListedClass, Person } from './people';
 import { findKnownAccounts, findLessons } from './queries';
+import { withUnclearClassesNamed } from './unclear-classes';
 
 /** A row, and what importing it would change. */
 export interface Step extends Match {
@@ -48,7 +49,9 @@ export async function planImport(
     lessons.map(({ userId, subjectId, className }) => `${userId} ${subjectId} ${className}`),
   );
 
-  const steps = matchPeople(people, known, school.id, query).map((match) => {
+  const existing = await classesOf(ctx, school);
+  const checked = withUnclearClassesNamed(people, existing);
+  const steps = matchPeople(checked, known, school.id, query).map((match) => {
     const { account } = match;
     const takesEmail =
       !account || (!account.email && account.id !== ctx.actor.id && mayEdit(ctx.actor, account));
@@ -67,6 +70,6 @@ export async function planImport(
 
   const wanted = steps.filter(({ status }) => status !== 'skipped' && status !== 'problem');
   const missing = new Map(wanted.flatMap(({ classes }) => classes.map((one) => [one.name, one])));
-  for (const { name } of await classesOf(ctx, school)) missing.delete(name);
+  for (const { name } of existing) missing.delete(name);
   return { steps, newClasses: [...missing.values()].sort((a, b) => compareNames(a.name, b.name)) };
 }

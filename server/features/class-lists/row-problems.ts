@@ -26,8 +26,18 @@ export const ROW_PROBLEMS = {
     kk: '«{text}» адам атына ұқсамайды',
     en: '“{text}” does not look like a name',
   },
+  surname_shortened: {
+    ru: '«{text}»: сначала должна идти фамилия, без сокращений',
+    kk: '«{text}»: алдымен тегі қысқартусыз жазылуы керек',
+    en: '“{text}” must begin with the surname, written in full',
+  },
   class_missing: { ru: 'Не указан класс', kk: 'Сынып көрсетілмеген', en: 'The class is missing' },
   class_invalid: NOT_A_CLASS,
+  class_unclear: {
+    ru: 'В школе нет класса {text}. Запишите каждый класс с его буквой, например 7А, 7Б, или сначала добавьте этот класс в школу',
+    kk: 'Мектепте {text} сыныбы жоқ. Әр сыныпты өз әрпімен жазыңыз, мысалы 7А, 7Ә, немесе алдымен осы сыныпты мектепке қосыңыз',
+    en: 'The school has no class {text}. Write each class with its letter, such as 7A, 7B, or add this class to the school first',
+  },
   subject_missing: {
     ru: 'Не указан предмет',
     kk: 'Пән көрсетілмеген',

@@ -1,3 +1,4 @@
+import { parseClassName } from '@common/rules/class-name';
 import { DEFAULT_LIMITS } from '@common/rules/limits';
 import { makeWorkbook } from '@server/testing/test-sheets';
 import fc from 'fast-check';
@@ -28,8 +29,115 @@ test.each([
   'Мектеп №5, Алматы\n\nФамилия, имя, отчество;Класс\nӘлиева Інжу Серікқызы;7 Ә\nИтого: 1',
   'Тізім; 2026\nФИО\tКласс\nӘлиева, Інжу Серікқызы\t7 Ә',
   'Тізім; 2026\nФИО,Класс\n"Әлиева, Інжу Серікқызы",7 Ә',
+  'Тегі / Фамилия;Аты / Имя;"Әкесінің аты\nОтчество";Сынып/Класс\nӘлиева;Інжу;Серікқызы;7 Ә',
+  'Фамилия;Имя;Отчество;Параллель [12];Литера [13]\nӘЛИЕВА;ІНЖУ;СЕРІКҚЫЗЫ;7;Ә',
+  'Тегі;Аты-жөні;Сыныбы;Литері\nӘлиева;Інжу Серікқызы;7 Ә;ә',
+  'Фамилия;Имя, отчество;Класс\nӘлиева;Інжу Серікқызы;7 Ә',
+  'Оқушылардың аты-жөні;Сыныбы\n12.ӘЛИЕВА Інжу Серікқызы;7 Ә',
+  'Список 7 класса\nФИО;Литера\n1) Әлиева Інжу Серікқызы;Ә',
+  'ФИО ребёнка;Класс;ФИО (мать)\nӘлиева Інжу Серікқызы;7 Ә;Әлиева Сәуле',
+  '№;ФИО;;;Класс\n;Фамилия;Имя;Отчество;\n1;Әлиева;Інжу;Серікқызы;7 Ә',
+  'ФИО;Класс;Родители;\n;;ФИО;Email\nӘлиева Інжу Серікқызы;7 Ә;Әлиева Сәуле;s@example.org',
 ])('reads %j', async (text) => {
   expect(await read(text)).toEqual(['Әлиева|Інжу|Серікқызы|7 Ә']);
+});
+
+test.each([
+  ['Серік ұлы Арман', 'Серік ұлы|Арман|'],
+  ['ӘЛИЕВА ІНЖУ СЕРІК ҚЫЗЫ', 'Әлиева|Інжу|Серік қызы'],
+  ['Соколова - Ли Алёна', 'Соколова-Ли|Алёна|'],
+  ['Директор Анна', 'Директор|Анна|'],
+])('the name %j is %s', async (name, parts) => {
+  expect(await read(`ФИО;Отчество;Класс\n${name};нет;7А`)).toEqual([`${parts}|7А`]);
+});
+
+test.each([
+  '7 Б',
+  ';7 «Б»',
+  'Класс:;7Б',
+  'Список учащихся 7 “Б” класса',
+  'КГУ «Средняя школа №5»\nСписок 7-го Б класса\nна 2026-2027 учебный год',
+  '№25 орта мектептің 7-ші Б сынып оқушылары',
+  '7 Б класс;;Кл. рук.: Тен О.А.',
+  'Классный руководитель 7 Б класса: Тен О.А.',
+])('the title %j begins another class', async (title) => {
+  for (const headers of ['', '№;ФИО;Пол']) {
+    const text = `7 А класс\n№;ФИО;Пол\n1;Ким Анна;ж\n${title}\n${headers}\n1;Пак Лев;м`;
+    const { entries } = await readClassList(Buffer.from(text), DEFAULT_LIMITS);
+    expect(entries.map(({ lastName, classes }) => [lastName, parseClassName(classes)])).toEqual([
+      ['Ким', { grade: 7, letter: 'А' }],
+      ['Пак', { grade: 7, letter: 'Б' }],
+    ]);
+  }
+});
+
+test.each(['7-х классов', '5-9 классов', '7 сыныптар'])(
+  'a title with %j names no class',
+  async (words) => {
+    expect(await read(`7А класс\nФИО\nКим Анна\nСписок ${words}\nФИО\nПак Лев`)).toEqual([
+      'Ким|Анна||7А',
+      'Пак|Лев||',
+    ]);
+  },
+);
+
+test.each([
+  ';Кл. руководитель Иванова А.А.',
+  'Зам. директора по УВР;Петрова Анна',
+  ';Мектеп директоры Серіков А.',
+  ';Сынып жетекші: Ахметова А.',
+  ';Завуч Иванова',
+  ';Исп. Иванова',
+  ';Мальчиков - 12, девочек - 14',
+  ';Ұлдар: 12',
+])('%j under a list is no student', async (remark) => {
+  expect(await read(`7А класс\n№;ФИО\n1;Ким Анна\n${remark}`)).toEqual(['Ким|Анна||7А']);
+});
+
+test('a row that lacks a name, or has a note about a class, is kept to be asked about', async () => {
+  expect(await read('ФИО;Предмет;Классы\n;Физика;8А\n;;8Б')).toEqual(['|||8А', '|||8Б']);
+  expect(await read('7А класс\nФИО\nКим Анна (из 7Б класса)\nПак Лев')).toEqual([
+    'Ким|Анна|(из 7Б класса)|7А',
+    'Пак|Лев||7А',
+  ]);
+});
+
+test.each([
+  ['ФИО;Преподаваемый предмет', 'teacher'],
+  ['Мұғалімнің аты-жөні;Санаты', 'teacher'],
+  ['ФИО;Должность', 'teacher'],
+  ['ФИО ученика;Предмет', 'student'],
+])('under the headers %j stands a %s', async (headers, role) => {
+  const list = Buffer.from(`${headers}\nТен Ольга;Физика`);
+  expect((await readClassList(list, DEFAULT_LIMITS)).entries).toMatchObject([{ role }]);
+});
+
+test('a cell merged down belongs to each of its rows, and makes no student twice', async () => {
+  const twoRows = (value: string) => ({ value, rowSpan: 2 });
+  const file = await makeWorkbook({
+    'Ученики & родители': [
+      [twoRows('Класс'), twoRows('ФИО'), 'Родители'],
+      [null, null, 'ФИО'],
+      [twoRows('7А'), 'Ким Анна', 'Ким Ольга'],
+      [null, 'Пак Лев', 'Пак Ия'],
+      [twoRows('7Б'), twoRows('Цой Ян'), 'Цой Вера'],
+      [null, null, 'Цой Олег'],
+      [null, 'Ли Ия', null],
+    ],
+    Учителя: [
+      ['ФИО', 'Предмет', 'Классы'],
+      [twoRows('Тен Ольга'), 'Алгебра', '7А'],
+      [null, 'Физика', '8А'],
+    ],
+  });
+  expect(await read(file)).toEqual([
+    'Ким|Анна||7А',
+    'Пак|Лев||7А',
+    'Цой|Ян||7Б',
+    'Ли|Ия||',
+    'Тен|Ольга||7А',
+    'Тен|Ольга||8А',
+  ]);
 });
 
 test('a list reads the same however it was saved', async () => {

@@ -1,83 +1,64 @@
-import { parseClassName } from '@common/rules/class-name';
 import type { Limits } from '@common/rules/limits';
 
-import { tidy, tidyName } from './cell-text';
+import { tidy } from './cell-text';
+import { type Entry, entryOf } from './entry';
 import { ListFault } from './fault';
-import { type Column, type Columns, readHeaders } from './headers';
+import { cellOf, nameIn, readHeaders, type Table, withSubheaders } from './headers';
+import { classInTitle, isSignature, isTitle, isTotal } from './remarks';
 import { readSheets, type Sheet } from './sheets';
-
-/** One row about a person, as the list spells it. */
-export interface Entry {
-  sheet: string;
-  line: number;
-  role: 'student' | 'teacher';
-  lastName: string;
-  firstName: string;
-  patronymic: string;
-  classes: string;
-  subjects: string;
-  email: string;
-  username: string;
-  /** Text past the last header, which an unquoted separator has pushed there. */
-  overflow: string;
-}
 
 export interface ClassList {
   entries: Entry[];
   unreadSheets: string[];
 }
 
-// Longer than any value that passes, so a cell that is cut here is still refused.
-const LONGEST_CELL = 1000;
+const holdsWords = (cell: string) => /[\p{L}?\uFFFD]/u.test(cell);
 
-const CLOSING_ROW =
-  /^(итого|всего|барлығы|жиыны|total|директор|классный руководитель|сынып жетекшісі)(?!\p{L})/iu;
-const CLASS_IN_TITLE =
-  /(?<![\d№-])\d{1,2}[ «"-]*\p{L}?[ »"-]*(?=класс|сынып)|(?<=(?:класс|сынып|class|grade):? )\d{1,2}[ «"-]*\p{L}?(?![\p{L}\d])/iu;
+/** A title may be spread over cells, as in `Класс:` and `7А`, or `7` and `А класс`. */
+const classOfTitle = (cells: string[]) =>
+  [...cells.filter(holdsWords), cells.filter(Boolean).join(' ')]
+    .map(classInTitle)
+    .find((found) => found !== undefined);
 
-function entryOf(cells: string[], columns: Columns, classAbove: string) {
-  const cell = (column: Column) => {
-    const text = cells[columns[column] ?? -1] ?? '';
-    return /^[-–—]$/.test(text) ? '' : text;
-  };
-  const words = (column: Column) => tidyName(cell(column)).split(/[ ,]+/).filter(Boolean);
-  const turned = words('nameThenSurname');
-  const [lastName = '', firstName = '', ...rest] =
-    turned.length > 0 ? [turned.pop(), ...turned] : words('fullName');
-  return {
-    role: 'subject' in columns ? ('teacher' as const) : ('student' as const),
-    lastName: tidyName(cell('lastName')) || lastName,
-    firstName: tidyName(cell('firstName')) || firstName,
-    patronymic: tidyName(cell('patronymic')) || rest.join(' '),
-    classes:
-      'className' in columns ? `${cell('className')} ${cell('classLetter')}`.trim() : classAbove,
-    subjects: cell('subject'),
-    email: cell('email'),
-    username: cell('username'),
-  };
+/** Whether a row inside a table is a title or a signature. One in doubt is shown as a person. */
+function isRemark(cells: string[], table: Table): boolean {
+  const name = nameIn(cells, table);
+  const [text = '', ...otherTexts] = cells.filter(holdsWords);
+  const isNumbered = /^\d+\.?$/.test(cells.find(Boolean) ?? '');
+  if (name && (isNumbered || text === cellOf(cells, table, 'position'))) return false;
+  const standsAlone = otherTexts.length === 0;
+  if (isSignature(text) || (standsAlone && isTitle(text))) return true;
+  if (name) return classInTitle(name.replace(/\(.*/, '')) !== undefined;
+  const lacksOnlyName = cellOf(cells, table, 'className') && !(standsAlone && cells[0] === text);
+  return !lacksOnlyName && classOfTitle(cells) !== undefined;
 }
 
 /** A sheet may hold several tables, each under a title that names its class. */
 function entriesOf({ name, rows }: Sheet): Omit<Entry, 'sheet'>[] | undefined {
   const entries = [];
-  let columns: Columns | undefined;
-  let width = 0;
-  let classAbove = parseClassName(name)?.letter ? name : '';
-  for (const { line, cells: untidy } of rows) {
-    const cells = untidy.map((cell) => tidy(cell.slice(0, LONGEST_CELL)));
-    const [text, ...otherTexts] = cells.filter((cell) => /[\p{L}?\uFFFD]/u.test(cell));
-    if (!text || CLOSING_ROW.test(text)) continue;
+  let table: Table | undefined;
+  let classAbove = classInTitle(tidy(name)) ?? '';
+  for (const { line, cells: untidy, continued = [] } of rows) {
+    const own = untidy.map(tidy);
+    const cells = own.map((cell, column) => cell || tidy(continued[column] ?? ''));
+    const [text] = own.filter(holdsWords);
+    if (!text || isTotal(text)) continue;
 
-    // Whoever has a class is a person, even with the username `student`.
-    const hasClass = /\d/.test(cells[columns?.className ?? -1] ?? '');
-    const headers = !hasClass && readHeaders(cells, line, columns && otherTexts.length > 0 ? 2 : 1);
-    const titledClass = otherTexts.length === 0 && CLASS_IN_TITLE.exec(text)?.[0];
-    const overflow = cells.slice(width).join(' ').trim();
-    if (headers) [columns, width] = [headers, cells.length];
-    else if (titledClass) classAbove = titledClass.trim();
-    else if (columns) entries.push({ line, overflow, ...entryOf(cells, columns, classAbove) });
+    // Whoever has a name and a class is a person, even with the username `student`.
+    const isPerson = table && nameIn(cells, table) && /\d/.test(cellOf(cells, table, 'className'));
+    const headed: Table | undefined = isPerson
+      ? undefined
+      : (withSubheaders(own, line, table) ?? readHeaders(cells, line, table));
+    if (headed) {
+      table = headed;
+    } else if (!table || (!isPerson && isRemark(cells, table))) {
+      classAbove = classOfTitle(cells) ?? classAbove;
+    } else if (table.role === 'teacher' || nameIn(own, table) || !nameIn(cells, table)) {
+      // A teacher's further rows add lessons; a student's are about something else, such as parents.
+      entries.push({ line, ...entryOf(cells, table, classAbove) });
+    }
   }
-  return columns && entries;
+  return table && entries;
 }
 
 export async function readClassList(bytes: Buffer, limits: Limits): Promise<ClassList> {

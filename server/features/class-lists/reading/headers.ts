@@ -1,67 +1,69 @@
-import { searchWords } from '@common/rules/search-text';
-
+import { type Column, columnOf, isAbout } from './column-titles';
 import { ListFault } from './fault';
 
-const TITLES = {
-  lastName: 'фамилия, тегі, surname, last name, family name',
-  firstName: 'имя, аты, есімі, first name, given name, name',
-  patronymic: 'отчество, әкесінің аты, patronymic, middle name',
-  fullName: `фио, фи, фамилия имя, фамилия и имя, фамилия имя отчество, полное имя, ученик,
-    учащийся, учитель, аты-жөні, таә, тегі аты, тегі аты әкесінің аты, толық аты-жөні, оқушы,
-    мұғалім, full name, student, pupil, teacher`,
-  nameThenSurname: 'имя фамилия, имя и фамилия, аты тегі, name surname, first and last name',
-  className: 'класс, классы, параллель, сынып, сыныбы, сыныптар, class, classes, class name, grade',
-  classLetter: 'литера, литер, буква, литері, әріп, letter',
-  subject: 'предмет, предметы, пән, пәні, пәндер, subject, subjects',
-  email: `email, mail, email address, почта, эл почта, электронная почта, адрес электронной почты,
-    пошта, эл пошта, электрондық пошта, электронды пошта`,
-  username: 'логин, имя пользователя, пайдаланушы аты, login, username',
-};
-
-export type Column = keyof typeof TITLES;
-export type Columns = Partial<Record<Column, number>>;
-
-const LONGEST_TITLE = 100;
-
-/** Each text as written, and as a code page with no Kazakh letters leaves it. */
-const spellings = (texts: string) =>
-  texts.split(',').flatMap((text) => [text, text.replace(/[әғқңөұүһ]/g, '')]);
-
-const WHOSE = new Set(
-  spellings(
-    'ученика,учащегося,учащихся,обучающегося,учителя,оқушының,мұғалімнің,student,pupil,teacher,s',
-  ).flatMap(searchWords),
-);
-
-const COLUMN_BY_TITLE = new Map(
-  Object.entries(TITLES).flatMap(([column, titles]) =>
-    spellings(titles).map((title) => [searchWords(title).join(''), column as Column]),
-  ),
-);
-
-function columnOf(title: string): Column | undefined {
-  if (title.length > LONGEST_TITLE) return undefined;
-  const words = searchWords(title.replace(/\(.*\)|\?/g, ''));
-  return (
-    COLUMN_BY_TITLE.get(words.join('')) ??
-    COLUMN_BY_TITLE.get(words.filter((word) => !WHOSE.has(word)).join(''))
-  );
+/** What a row of headers says about the rows under it. */
+export interface Table {
+  line: number;
+  titles: string[];
+  columns: Partial<Record<Column, number>>;
+  role: 'student' | 'teacher';
 }
 
-const NAMING: (Column | undefined)[] = ['lastName', 'firstName', 'fullName', 'nameThenSurname'];
+const NAMING: Column[] = ['lastName', 'firstName', 'fullName', 'nameThenSurname'];
+const NOTHING = /^([-–—]+|нет|жоқ)$/i;
 
-/** Which column holds what, if this is a row with at least so many known headers. */
-export function readHeaders(cells: string[], line: number, atLeast: number): Columns | undefined {
-  const titles = cells.map(columnOf);
-  const known = titles.filter(Boolean);
-  if (known.length < atLeast || !known.some((column) => NAMING.includes(column))) return undefined;
+export function cellOf(cells: string[], { columns }: Pick<Table, 'columns'>, column: Column) {
+  const text = cells[columns[column] ?? -1] ?? '';
+  return NOTHING.test(text) ? '' : text;
+}
 
-  const columns: Columns = {};
-  titles.forEach((column, index) => {
-    if (column && column in columns) throw new ListFault('list_column_twice', line, cells[index]);
-    if (column) columns[column] = index;
+export const nameIn = (cells: string[], table: Pick<Table, 'columns'>) =>
+  NAMING.map((column) => cellOf(cells, table, column))
+    .join(' ')
+    .trim();
+
+function roleOf(titles: string[], columns: Table['columns']): Table['role'] {
+  const nameTitle = nameIn(titles, { columns });
+  if (isAbout('student', nameTitle)) return 'student';
+  const isStaff = isAbout('teacher', nameTitle) || 'subject' in columns || 'position' in columns;
+  return isStaff ? 'teacher' : 'student';
+}
+
+/** Inside a table, one word like a header is somebody's cell, unless it stands for the name. */
+export function readHeaders(titles: string[], line: number, above?: Table): Table | undefined {
+  const found = titles.map(columnOf);
+  if (!NAMING.some((column) => found.includes(column))) return undefined;
+  const name = above && nameIn(titles, above);
+  if (name && !columnOf(name) && found.filter(Boolean).length < 2) return undefined;
+
+  const all: Table['columns'] = {};
+  found.forEach((column, index) => {
+    if (column && column in all) throw new ListFault('list_column_twice', line, titles[index]);
+    if (column) all[column] = index;
   });
   // With no surname beside it, "Name" is the whole name.
-  const { firstName, ...others } = columns;
-  return 'lastName' in columns ? columns : { fullName: firstName, ...others };
+  const { firstName, ...others } = all;
+  const columns = 'lastName' in all ? all : { fullName: firstName, ...others };
+  return { line, titles, columns, role: roleOf(titles, columns) };
+}
+
+/**
+ * The table with a second row of headers, if this is one. It counts only under a header that we
+ * know: «Фамилия» under «ФИО» is the student's, and «ФИО» under «Родители» is not.
+ */
+export function withSubheaders(cells: string[], line: number, table?: Table): Table | undefined {
+  if (table?.line !== line - 1) return undefined;
+  const { titles } = table;
+  const spansBothRows = titles.some((title, index) => columnOf(title) && !cells[index]);
+  const isHeaderOrEmpty = (text: string) => !text || columnOf(text);
+  const hasName = !NAMING.every((column) => isHeaderOrEmpty(cellOf(cells, table, column)));
+  if (!spansBothRows || hasName || /\d/.test(cells.join(''))) return undefined;
+
+  let over = '';
+  const joined = titles.map((title, index) => {
+    over = title || over;
+    const below = cells[index] ?? '';
+    return columnOf(over) && columnOf(below) ? below : title;
+  });
+  return readHeaders(joined, line);
 }
