@@ -15,6 +15,22 @@ export const PROBLEMS = {
     en: 'Please select at least one option',
   },
   invalid: { ru: 'Недопустимое значение', kk: 'Мән жарамсыз', en: 'Invalid value' },
+  oneOf: {
+    ru: 'Допустимые значения: {values}',
+    kk: 'Рұқсат етілген мәндер: {values}',
+    en: 'Must be one of: {values}',
+  },
+  instant: {
+    ru: 'Укажите дату, время и часовой пояс, например 2027-01-15T23:59:00+05:00',
+    kk: 'Күнін, уақытын және уақыт белдеуін көрсетіңіз, мысалы 2027-01-15T23:59:00+05:00',
+    en: 'Give a date, a time and its offset, such as 2027-01-15T23:59:00+05:00',
+  },
+  unknownKey: { ru: 'Неизвестный параметр', kk: 'Белгісіз параметр', en: 'Unknown parameter' },
+  object: {
+    ru: 'Нужен объект JSON (Content-Type: application/json)',
+    kk: 'JSON нысаны керек (Content-Type: application/json)',
+    en: 'Send a JSON object (Content-Type: application/json)',
+  },
   number: { ru: 'Введите число', kk: 'Сан енгізіңіз', en: 'Enter a number' },
   whole: { ru: 'Введите целое число', kk: 'Бүтін сан енгізіңіз', en: 'Enter a whole number' },
   tooShort: {
@@ -47,8 +63,14 @@ function problemOf(issue: z.core.$ZodIssue): Problem {
   switch (issue.code) {
     case 'invalid_type':
       if (issue.expected === 'int') return [PROBLEMS.whole];
+      if (issue.path.length === 0 && issue.expected === 'object') return [PROBLEMS.object];
       return [issue.expected === 'number' ? PROBLEMS.number : PROBLEMS.invalid];
+    case 'invalid_value':
+      return [PROBLEMS.oneOf, { values: issue.values.join(', ') }];
+    case 'unrecognized_keys':
+      return [PROBLEMS.unknownKey];
     case 'invalid_format':
+      if (issue.format === 'datetime') return [PROBLEMS.instant];
       return [issue.format === 'email' ? PROBLEMS.email : PROBLEMS.invalid];
     case 'too_small': {
       const limit = Number(issue.minimum);
@@ -67,8 +89,7 @@ function problemOf(issue: z.core.$ZodIssue): Problem {
 
 const MOST_FIELDS_NAMED = 200;
 
-export type Checked<Value> =
-  { ok: true; value: Value } | { ok: false; fields: Record<string, string> };
+type Checked<Value> = { ok: true; value: Value } | { ok: false; fields: Record<string, string> };
 
 /** Checks input the same way in a form and on the server, with one message a field. */
 export function check<Schema extends z.ZodType>(
@@ -81,7 +102,8 @@ export function check<Schema extends z.ZodType>(
   const fields: Record<string, string> = {};
   for (const issue of result.error.issues.slice(0, MOST_FIELDS_NAMED)) {
     const [phrase, values] = problemOf(issue);
-    fields[issue.path.join('.')] ??= say(phrase, language, values);
+    const path = issue.code === 'unrecognized_keys' ? [...issue.path, issue.keys[0]] : issue.path;
+    fields[path.join('.')] ??= say(phrase, language, values);
   }
   return { ok: false, fields };
 }
