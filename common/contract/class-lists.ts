@@ -18,7 +18,8 @@ const answers = z
   })
   .describe('By row `index`: `3:new,7:1042,9:skip`, where 1042 is the id of a candidate.');
 
-const importQuery = z.object({
+// Strict, since a misspelt `dryRun` would otherwise import for real.
+const importQuery = z.strictObject({
   schoolId: id.optional().describe("By default the caller's school."),
   dryRun: flag.default(false),
   classId: id.optional().describe('The class of students for whom the list names none.'),

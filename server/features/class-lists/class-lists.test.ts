@@ -234,6 +234,13 @@ test("a teacher's shorthand for several classes does not become a class", async 
   expect((await preview(list)).problems).toEqual([]);
 });
 
+test('a slip in asking for a preview imports nothing', async () => {
+  const [list, before] = ['ФИО,Класс\nКим Анна,5А', await headCount()];
+  expect(statuses(await bring(list, 'dryRun'))).toEqual(['new']);
+  expect((await send(list, 'dry_run=true')).body.fields).toEqual({ dry_run: 'Unknown parameter' });
+  expect(await headCount()).toBe(before);
+});
+
 test("only the school's administrator imports", async () => {
   const form = () => fileForm('list.csv', 'ФИО,Класс\nКим Анна,5А');
   const path = `users/import?schoolId=${school.schoolId}&dryRun=true`;

@@ -19,10 +19,9 @@ async function receiveFile({ request }: Exchange, limit: number): Promise<Buffer
 
 export const classListRoutes = defineRoutes(classListCalls, {
   async 'POST users/import'(ctx, { query, ...exchange }) {
-    return importClassList(
-      ctx,
-      query,
-      await receiveFile(exchange, ctx.settings.limits.classListMb),
-    );
+    // Elsewhere a parameter with no value counts as absent, but a bare `?dryRun` asks for a preview.
+    const isBare = (exchange.request.query as { dryRun?: string }).dryRun === '';
+    const file = await receiveFile(exchange, ctx.settings.limits.classListMb);
+    return importClassList(ctx, { ...query, dryRun: query.dryRun || isBare }, file);
   },
 });
