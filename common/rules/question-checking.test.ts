@@ -54,6 +54,12 @@ test.each([
   expect(earned({ kind: 'text', accepted: ['қара өлең', "don't", 'үй'] }, typed)).toBe(points);
 });
 
+test('a key pasted from a PDF with look-alike letters accepts the same words typed properly', () => {
+  const pasted = { kind: 'text', accepted: ['т\u0069л', '\u04dbлең', 'cop'] };
+  const typed = ['тіл', 'Өлең', 'тил', '\u0441\u043e\u0440'];
+  expect(typed.map((text) => earned(pasted, text))).toEqual([6, 6, 0, 0]);
+});
+
 test('a wrong choice cancels a right one, and pairs earn their share', () => {
   const several = { kind: 'multiple', options: options('abc') };
   const choices = ['abc', 'ab', 'abd', 'de', 'aaa', 'abcde'];

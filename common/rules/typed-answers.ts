@@ -1,5 +1,7 @@
 import Fraction from 'fraction.js';
 
+import { withoutLookAlikes } from './look-alikes';
+
 const LONGEST_NUMBER = 60;
 const DECIMAL = /^(\d*|\d{1,3}(?: \d{3})+)(?:[.,](\d*))?$/;
 const FRACTION = /^(?:(\d+) )?(\d+) ?\/ ?(\d+)$/;
@@ -31,8 +33,7 @@ export function parseNumber(text: string): Fraction | undefined {
 
 /** A short answer without its case, extra spaces and kind of apostrophe. Қ stays apart from к. */
 export function comparableText(text: string): string {
-  return text
-    .normalize('NFC')
+  return withoutLookAlikes(text.normalize('NFC'))
     .toLowerCase()
     .replace(/[’‘ʼʻ`´′]/g, "'")
     .replace(/\p{Cf}/gu, '')

@@ -1,4 +1,4 @@
-import { inCyrillic } from '@common/rules/look-alikes';
+import { withoutLookAlikes } from '@common/rules/look-alikes';
 
 // Longer than any value that passes, so a cell that is cut here is still refused.
 const LONGEST_CELL = 1000;
@@ -11,9 +11,6 @@ export const tidy = (cell: string) =>
     .replace(/[\p{Cf}\p{Cs}]/gu, '')
     .replace(/[\s\p{Cc}]+/gu, ' ')
     .trim();
-
-/** A Latin letter inside a Cyrillic word stands for the one that looks like it. */
-const inOneScript = (word: string) => (/\p{Script=Cyrillic}/u.test(word) ? inCyrillic(word) : word);
 
 const capitalised = (text: string) =>
   text.toLowerCase().replace(/(?<!\p{L})\p{L}/gu, (first) => first.toUpperCase());
@@ -30,7 +27,7 @@ const LOOSE_SUFFIX = new RegExp(` ${CHILD_OF}`, 'giu');
 const BETWEEN_PARTS = new RegExp(`[ ,]+(?!${CHILD_OF})`, 'u');
 
 export const tidyName = (cell: string) =>
-  withCapitals(cell.replace(ROW_NUMBER, '').replace(/\p{L}+/gu, inOneScript))
+  withCapitals(withoutLookAlikes(cell.replace(ROW_NUMBER, '')))
     .replace(/(?<=\p{L}) ?[-–] ?(?=\p{Lu})/gu, '-')
     .replace(LOOSE_SUFFIX, (suffix) => suffix.toLowerCase());
 
