@@ -9,7 +9,7 @@ export interface ScoredWork {
   maxScore: number;
 }
 
-export interface Part {
+interface Part {
   kind: CountedKind;
   /** What the student earned in this kind, to one decimal. */
   percent: number;

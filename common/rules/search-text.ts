@@ -7,7 +7,7 @@ const FOLDED = new Map(
 );
 const FOLDABLE = new RegExp(`[${[...FOLDED.keys()].join('')}]`, 'g');
 
-export const WORD = /[\p{L}\p{N}][\p{L}\p{N}\p{M}]*/gu;
+const WORD = /[\p{L}\p{N}][\p{L}\p{N}\p{M}]*/gu;
 
 /** Text as search compares it. Only for matching: it is not fit to show. */
 export function foldText(text: string): string {
