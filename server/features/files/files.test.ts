@@ -97,8 +97,7 @@ describe('a photo', () => {
 });
 
 describe('a download', () => {
-  test('keeps a Kazakh name', async () => {
-    const name = 'Үй жұмысы №3.docx';
+  test.each(['Үй жұмысы №3.docx', 'Эссе "Абай"; 100%.docx'])('keeps the name %s', async (name) => {
     const content = await makeZip({ 'word/document.xml': '<document/>' });
     const file = await uploadFile(student, 'attachment', name.normalize('NFD'), content);
     expect(file).toMatchObject({ name, kind: 'document', size: content.length });
@@ -129,6 +128,14 @@ describe('a download', () => {
     const file = await uploadFile(student, 'attachment', 'work\u202Efdp.exe', makePdf(1));
     expect(file).toMatchObject({ name: 'workfdp.exe.pdf', kind: 'pdf' });
   });
+
+  test.each(['GIF — формат картинок', 'ID3 builds decision trees. '.repeat(20)])(
+    'of a text that begins like another format is still that text (%#)',
+    async (text) => {
+      const { name, url } = await uploadFile(student, 'attachment', 'essay.txt', text);
+      expect([name, String(await student.get(url))]).toEqual(['essay.txt', text]);
+    },
+  );
 
   test('gives a player the range that it asks for', async () => {
     const audio = makeAudio();

@@ -34,7 +34,8 @@ export const fileRoutes = defineRoutes(fileCalls, {
       if (!part) throw refuse('upload_failed');
       const file = await storeFile(ctx, {
         purpose,
-        name: part.filename ?? '',
+        // Browsers escape a quotation mark in a form's file name, and nothing else that we keep.
+        name: part.filename?.replaceAll('%22', '"') ?? '',
         content: part.file,
         leastBytes: Number(request.headers['content-length'] ?? 0) - LARGEST_FORM_WRAPPING,
       });

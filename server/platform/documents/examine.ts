@@ -50,9 +50,12 @@ async function typeOf(file: string, name: string): Promise<FileType | undefined>
   const kind = kindOfExtension(ext);
   const extension = extensionOf(name);
   const namedKind = kindOfExtension(extension);
+  const beginning = await buffer(createReadStream(file, { end: 1024 }));
 
+  // A text may well begin with "GIF" or "ID3"; a real picture or recording has zero bytes too.
+  const isText = TEXT_EXTENSIONS.includes(extension) && (!kind || !beginning.includes(0));
   const isOffice = OFFICE_CONTAINERS.includes(ext) && namedKind === 'document';
-  if (isOffice || (!kind && TEXT_EXTENSIONS.includes(extension))) {
+  if (isOffice || isText) {
     return { kind: 'document', extension, mediaType: 'application/octet-stream' };
   }
   if (kind === 'video' && namedKind === 'audio') {
@@ -61,7 +64,6 @@ async function typeOf(file: string, name: string): Promise<FileType | undefined>
   if (kind) return { kind, extension: ext, mediaType: mime };
 
   // Readers accept a PDF whose header comes after some other bytes.
-  const beginning = await buffer(createReadStream(file, { end: 1024 }));
   if (!beginning.includes('%PDF-')) return undefined;
   return { kind: 'pdf', extension: 'pdf', mediaType: 'application/pdf' };
 }
