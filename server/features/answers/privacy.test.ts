@@ -56,6 +56,17 @@ test('the auto score waits for the final one, and right answers for their releas
   expect(await allThatStudentReads(id, classmate)).not.toMatch(KEY_TRACES);
 });
 
+test('the descriptors that a teacher has ticked so far wait for the final score', async () => {
+  const { teacher, student } = school;
+  const { id } = await addTask(school, { descriptors: [{ id: 'plan', text: 'Makes a plan' }] });
+  const result = `tasks/${id}/results/${student.id}`;
+  await handInWork(student, id);
+  await teacher.put(result, { descriptorIds: ['plan'] });
+  expect((await student.get(result)).descriptorIds).toEqual([]);
+  await teacher.put(result, { teacherScore: 10 });
+  expect((await student.get(result)).descriptorIds).toEqual(['plan']);
+});
+
 test('neither the order nor the ids of the right sides give the pairs away', async () => {
   const pairs = QUIZ[4].pairs.map((pair) => ({ ...pair, matchId: pair.id }));
   const placesOfFirst = new Set<number>();

@@ -140,7 +140,11 @@ describe('rights', () => {
 
     await regional.patch(`books/${id}`, { schoolId: null });
     for (const path of paths) expect(await statusOf(neighbour.student, path)).toBe(200);
-    expect((await teacher.send('PATCH', `books/${id}`, { title: 'Mine' })).status).toBe(403);
+    for (const caller of [teacher, admin]) {
+      expect((await caller.send('PATCH', `books/${id}`, { title: 'Mine' })).status).toBe(403);
+      const takenBack = await caller.send('PATCH', `books/${id}`, { schoolId: school.schoolId });
+      expect(takenBack.status).toBe(403);
+    }
   });
 
   test('its owner and administrators change it, but only within their school', async () => {

@@ -87,6 +87,16 @@ test('an access list closes it to the rest of the school, also inside a book', a
   expect(await openTo([classmate, neighbour.admin], resource)).toEqual([true, false]);
 });
 
+test('the filters give away nothing about a resource that is closed to the caller', async () => {
+  await addResource({ publisher: 'Жауаптар', userIds: [student.id] });
+  const publishers = await Promise.all(
+    [student, classmate, neighbour.admin].map(
+      async (caller) => (await caller.get('resources/filters')).publishers,
+    ),
+  );
+  expect(publishers).toEqual([['Жауаптар'], [], []]);
+});
+
 test('erasing the only person on the list does not open it to all', async () => {
   const leaver = await school.addStudent(school.classId);
   const resource = await addResource({ bookIds: [book.id], userIds: [leaver.id] });

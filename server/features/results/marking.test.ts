@@ -207,6 +207,13 @@ describe('for several students', () => {
     ]);
   });
 
+  test('a score for an excused student counts again, and a comment alone leaves them excused', async () => {
+    const { forClass, mark } = await openTask();
+    await forClass('excuse', { userIds: [school.student.id] });
+    expect(await mark({ teacherComment: 'Get well' })).toMatchObject({ excused: true });
+    expect(await mark({ teacherScore: 9 })).toMatchObject({ excused: false, finalScore: 9 });
+  });
+
   test('a stranger among them refuses the whole call', async () => {
     const { forClass, read } = await openTask();
     const userIds = [school.student.id, school.otherStudent.id];

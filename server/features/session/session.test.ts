@@ -164,6 +164,27 @@ describe('passwords', () => {
     expect((await app.withToken(token).get('me')).mustChangePassword).toBe(false);
   });
 
+  it.each([
+    ['me/email', { email: 'passer-by@example.org' }],
+    ['me/password', { password: 'a new password' }],
+  ])('PUT %s takes the current one', async (path, change) => {
+    const user = await newUser();
+    const before = await user.get('me');
+    const { body } = await user.send('PUT', path, { ...change, currentPassword: 'a guess' });
+    expect(body.code).toBe('wrong_password');
+    expect(await user.get('me')).toEqual(before);
+    expect((await signIn(user.username)).status).toBe(200);
+  });
+
+  it('a blocked account is mailed no recovery link', async () => {
+    const email = 'blocked@example.org';
+    const user = await newUser({ email });
+    await school.admin.patch(`users/${user.id}`, { blocked: true });
+    await app.visitor.post('reset-password', { email });
+    const letters = app.db.selectFrom('outbox').select('id').where('recipient', '=', email);
+    expect(await letters.execute()).toEqual([]);
+  });
+
   it('a recovery link comes from the public address, works once and ends every token', async () => {
     const user = await newUser({ email: 'once@example.org' });
     const body = { token: await mailedToken('once@example.org'), password: 'a new password' };
