@@ -42,12 +42,13 @@ const CHECK_THE_YEAR: Phrase = {
   en: 'The year must be from 2000 to 2099',
 };
 
-const withSeconds = (value: unknown) =>
-  typeof value === 'string' ? value.replace(/T\d\d:\d\d(?=[Z+-])/, '$&:00') : value;
+const withSeconds = (text: string) => text.replace(/T\d\d:\d\d(?=[Z+-])/, '$&:00');
 
 /** An ISO 8601 instant in a request. */
 export const instant = z
-  .preprocess<unknown, z.ZodISODateTime, string>(withSeconds, z.iso.datetime({ offset: true }))
+  .string()
+  .overwrite(withSeconds)
+  .check(z.iso.datetime({ offset: true }))
   .refine(inThisCentury, says(CHECK_THE_YEAR))
   .transform((text) => new Date(text).toISOString());
 export const calendarDate = z.iso.date().refine(inThisCentury, says(CHECK_THE_YEAR));

@@ -1,4 +1,5 @@
 import { expect, test } from 'vitest';
+import * as z from 'zod';
 
 import { newTask } from './tasks';
 import { check } from './validation';
@@ -24,5 +25,12 @@ test.each([
   expect(check(newTask, input, 'en')).toEqual({
     ok: false,
     fields: { [field]: expect.stringContaining(advice) },
+  });
+});
+
+test('a deadline is documented as a required date and time', () => {
+  expect(z.toJSONSchema(newTask, { io: 'input' })).toMatchObject({
+    properties: { deadline: { format: 'date-time' } },
+    required: expect.arrayContaining(['deadline']),
   });
 });
