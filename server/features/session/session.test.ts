@@ -119,6 +119,17 @@ describe('a token', () => {
     expect((await resumeSession(app.platform, user.token, 'cookie')).actor.id).toBe(user.id);
   });
 
+  it('is not kept alive by files that the cookie opens', async () => {
+    const user = await newUser();
+    const tenMinutesPass = () =>
+      sql`update sessions set last_used_at = last_used_at - interval '10 minutes'
+        where user_id = ${user.id}`.execute(app.db);
+    await tenMinutesPass();
+    expect(await resumeSession(app.platform, user.token, 'cookie')).toBeDefined();
+    await tenMinutesPass();
+    expect(await resumeSession(app.platform, user.token, 'cookie')).toBeUndefined();
+  });
+
   it('in the cookie alone opens no call, and the 401 expires it', async () => {
     const answer = await app.visitor.send('GET', 'me', undefined, {
       cookie: `token=${school.student.token}`,
