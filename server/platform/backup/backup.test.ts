@@ -85,6 +85,9 @@ test('every row and file comes back exactly, once, and new rows get new ids', as
   const { tables } = await restoreBackup(settings, original);
   await expect(restoreBackup(settings, original)).rejects.toThrow('already holds data');
   await expect(createBackup(app.platform, original)).rejects.toThrow('is not empty');
+  await expect(createBackup(app.platform, path.join(original, 'manifest.json'))).rejects.toThrow(
+    'is a file',
+  );
 
   const restored = await opened(settings);
   expect(tables.find(({ name }) => name === 'outbox').parts).toBeGreaterThan(1);

@@ -1,4 +1,4 @@
-import { existsSync } from 'node:fs';
+import { existsSync, statSync } from 'node:fs';
 import { copyFile } from 'node:fs/promises';
 import path from 'node:path';
 
@@ -67,6 +67,9 @@ async function fill(platform: Platform, backup: string, copy: CopyFile) {
 
 /** Saves the database and the files, as they were at one moment, into a new or empty folder. */
 export async function createBackup(platform: Platform, backup: string, copy: CopyFile = copyFile) {
+  if (statSync(backup, { throwIfNoEntry: false })?.isFile()) {
+    throw new OperatorError(`${backup} is a file. Name a new folder for the backup.`);
+  }
   const made = await makePrivateFolder(backup);
   if ((await pathsIn(backup)).length > 0) {
     throw new OperatorError(`${backup} is not empty. Name a new folder for the backup.`);
