@@ -176,6 +176,16 @@ test('a list reads the same however it was saved', async () => {
   );
 });
 
+test.each(['Фамилия;Имя;Класс;Email', 'Surname;Name;Class;Email'])(
+  'a list in windows-1251 with more Latin than Cyrillic in it is read, under %j',
+  async (headers) => {
+    const names = ['Иванов;Иван', 'Петрова;Мария', 'Ковалёв;Семён'];
+    const rows = names.map((name, index) => `${name};7А;student.number${index}@example.org`);
+    const file = iconv.encode([headers, ...rows].join('\r\n'), 'windows-1251');
+    expect(await read(file)).toEqual(['Иванов|Иван||7А', 'Петрова|Мария||7А', 'Ковалёв|Семён||7А']);
+  },
+);
+
 test('line ends may be mixed', async () => {
   expect(await read('ФИО,Класс\r\nКим Анна,7А\nПак Лев,7Б\rЦой Ян,7В')).toHaveLength(3);
 });

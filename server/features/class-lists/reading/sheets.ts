@@ -22,6 +22,8 @@ export interface Sheet {
 }
 
 const OTHER_DOCUMENTS = ['ods', 'numbers', 'docx', 'odt', 'rtf', 'pdf', 'xml', 'jpg', 'png'];
+// Among all encodings, a column of e-mail addresses makes a Russian list pass for a Western one.
+const ENCODINGS = /^(UTF-|windows-1251|KOI8-R)/;
 
 const holdsAnything = ({ cells }: Row) => cells.some((cell) => cell.trim());
 
@@ -34,7 +36,8 @@ function separatorOf(text: string) {
 }
 
 function readText(bytes: Buffer, limits: Limits): Sheet {
-  const text = iconv.decode(bytes, chardet.detect(bytes) ?? 'utf8').replace(/\r\n?/g, '\n');
+  const encoding = chardet.analyse(bytes).find(({ name }) => ENCODINGS.test(name));
+  const text = iconv.decode(bytes, encoding?.name ?? 'utf8').replace(/\r\n?/g, '\n');
   const rows: Row[] = [];
   let [line, start] = [0, 0];
   Papa.parse<string[]>(text, {
