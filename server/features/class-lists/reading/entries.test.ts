@@ -94,6 +94,10 @@ test.each([
   expect(await read(`7А класс\n№;ФИО\n1;Ким Анна\n${remark}`)).toEqual(['Ким|Анна||7А']);
 });
 
+test('a word after the grade is not its letter, and a surname is not a title', async () => {
+  expect(await read('Grade 7 of 2026\nFull name\nList Anna')).toEqual(['List|Anna||7']);
+});
+
 test('a row that lacks a name, or has a note about a class, is kept to be asked about', async () => {
   expect(await read('ФИО;Предмет;Классы\n;Физика;8А\n;;8Б')).toEqual(['|||8А', '|||8Б']);
   expect(await read('7А класс\nФИО\nКим Анна (из 7Б класса)\nПак Лев')).toEqual([

@@ -13,19 +13,19 @@ const SIGNATURE = anyWordOf(`директор(а|ы|дың|ының)?, заву�
   орындаушы, орындаған, бекітемін, келісілді, (class|form|head) teacher, principal`);
 
 const TITLE = anyWordOf(`список, учебный год, КГУ, (средняя|общеобразовательная) школа,
-  школа(?= ?№), гимназия, лицей, (под)?группа, тізімі?, оқу жылы, КММ, мектеп, мектебі, list,
-  school`);
+  школа(?= ?№), гимназия, лицей, (под)?группа, тізімі?, оқу жылы, КММ, мектеп, мектебі,
+  (class|students?) list, list of, school`);
 
 export const isTotal = (text: string) => text.search(TOTAL) === 0;
 export const isSignature = (text: string) => SIGNATURE.test(text);
 export const isTitle = (text: string) => TITLE.test(text);
 
 const GAP = `[ «»"“”„'‘’-]*`;
-const CLASS = `\\d{1,2}(-?(го|й|ш[іы]))?${GAP}(\\p{L}{1,2}\\d?)?`;
+const GRADE = `\\d{1,2}(-?(го|й|ш[іы]))?${GAP}`;
 const CLASS_IN_TITLE = new RegExp(
   [
-    `(?<![\\d№–-])${CLASS}${GAP}(?=класс(?!ов|ы|н)|кл(?!\\p{L})|сынып(?!тар))`,
-    `(?<=(класс|сыныбы|сынып|class|grade):? )${CLASS}(?![\\p{L}\\d])`,
+    `(?<![\\d№–-])${GRADE}(\\p{L}{1,2}\\d?)?${GAP}(?=класс(?!ов|ы|н)|кл(?!\\p{L})|сынып(?!тар))`,
+    `(?<=(класс|сыныбы|сынып|class|grade):? )${GRADE}\\p{L}?(?![\\p{L}\\d])`,
   ].join('|'),
   'iu',
 );
