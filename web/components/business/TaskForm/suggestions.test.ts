@@ -1,6 +1,6 @@
 import { expect, it } from 'vitest';
 
-import { likelyGroup } from './suggestions';
+import { likelyGroup, shortBookName } from './suggestions';
 
 const [ALGEBRA, KAZAKH] = [1, 2];
 const groups = [
@@ -19,4 +19,13 @@ it.each([
   ['the latest task when there is no book', [taskFor(2, book.id), taskFor(4)], null, 2],
 ])('guesses the class by %s', (_by, recent, openBook, groupId) => {
   expect(likelyGroup(groups, recent, openBook).id).toBe(groupId);
+});
+
+it.each([
+  ['Қазақ тілі. 8-сынып', 'Қазақ тілі. 8-сынып'],
+  ['Алгебра. Жалпы білім беретін мектептің 8-сыныбына арналған оқулық', 'Алгебра'],
+  ['История Казахстана: учебник для 8 класса общеобразовательной школы', 'История Казахстана'],
+  ['А. С. Пушкин и русская литература первой половины века', 'А. С. Пушкин и русская литература…'],
+])('names %s in a title as %s', (title, name) => {
+  expect(shortBookName(title)).toBe(name);
 });

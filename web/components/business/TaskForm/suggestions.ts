@@ -1,18 +1,27 @@
 import type { Book } from '@common/contract/books';
 import type { Group } from '@common/contract/groups';
-import { LONGEST_TASK_TITLE, type TaskItem } from '@common/contract/tasks';
+import type { TaskItem } from '@common/contract/tasks';
 import { labelOfPage } from '@common/rules/printed-pages';
 import type { TFunction } from 'i18next';
 
 import type { TaskValues } from './values';
 
-const ROOM_FOR_PAGES = 30;
+/** With the pages, this fills the two lines that a phone's list gives a title. */
+const LONGEST_BOOK_NAME = 40;
 
 export type BookPages = Pick<TaskValues, 'book' | 'pageFrom' | 'pageTo'>;
 
+/** Tasks from one book differ only in their pages, which a long name would push out of sight. */
+export function shortBookName(title: string): string {
+  if (title.length <= LONGEST_BOOK_NAME) return title;
+  const start = title.slice(0, LONGEST_BOOK_NAME);
+  const firstSentence = /^.*?\p{L}{4}(?=[.:] | \()/u.exec(start)?.[0];
+  return firstSentence ?? `${start.replace(/[\s,.:]+\S*$/, '')}…`;
+}
+
 function titleFor(t: TFunction<'tasks'>, { book, pageFrom, pageTo }: BookPages): string {
   if (!book) return '';
-  const title = book.title.slice(0, LONGEST_TASK_TITLE - ROOM_FOR_PAGES);
+  const title = shortBookName(book.title);
   if (!pageFrom) return title;
   const [from, to] = [pageFrom, pageTo || pageFrom].map((page) =>
     labelOfPage(book.pageLabels, page),
