@@ -229,3 +229,35 @@ test('keeps markup harmless, and plain text as it was typed', async ({
   await expect(instructions.locator('sup')).toHaveCount(2);
   await expect(instructions.locator(unsafe)).toHaveCount(0);
 });
+
+test('Enter makes the next row, and a last row left blank is dropped', async ({ api, visit }) => {
+  const teacher = await api('teacher');
+  const page = await visit(teacher, '/tasks/create');
+  await startTask(page, 'Typed as a list');
+  async function typeRows(name, lines) {
+    for (const [index, line] of lines.entries()) {
+      await expect(textbox(page, `${name} ${index + 1}`)).toBeFocused();
+      await page.keyboard.type(`${line}\n`);
+    }
+  }
+
+  await pickFromMenu(page, 'Add a question', 'One choice');
+  await textbox(page, 'Text of the question').fill('Which is prime?');
+  await page.getByLabel('Option 1 is right').check();
+  await textbox(page, 'Option 1').click();
+  await typeRows('Option', ['7', '8', '9', '']);
+  await expect(textbox(page, 'Option 5')).toBeHidden();
+  await press(page, 'Add a descriptor');
+  await typeRows('Descriptor', ['Explains', 'Checks', '']);
+  await expect(textbox(page, 'Descriptor 3')).toBeInViewport({ ratio: 1 });
+  await press(page, 'Set the task');
+
+  const { questions, descriptors, maxScore } = await savedTask(page, teacher);
+  expect(questions[0].options.map(({ html }) => html)).toEqual([
+    '<p>7</p>',
+    '<p>8</p>',
+    '<p>9</p>',
+  ]);
+  expect(descriptors.map(({ text }) => text)).toEqual(['Explains', 'Checks']);
+  expect(maxScore).toBe(3);
+});

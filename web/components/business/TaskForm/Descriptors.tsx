@@ -43,7 +43,7 @@ export function Descriptors({ form }: { form: TaskFormState }) {
           nameOf={nameOf}
         >
           {(index) => (
-            <>
+            <div className="flex min-w-0 flex-1 gap-x-2 gap-y-1 max-sm:mb-2 max-sm:flex-col">
               <TextField
                 {...form.field(`descriptors.${index}.text`)}
                 label={nameOf(index + 1)}
@@ -51,16 +51,16 @@ export function Descriptors({ form }: { form: TaskFormState }) {
                 placeholder={t('descriptors.example')}
                 autoFocus={descriptors[index]?.text === ''}
                 autoComplete="off"
-                className="me-1 flex-1"
+                className="flex-1"
               />
               <NumberField
                 {...form.field(`descriptors.${index}.points`)}
                 label={t('descriptors.points', { number: index + 1 })}
                 hideLabel
-                suffix={t('descriptors.unit')}
-                className="w-22 sm:w-24"
+                suffix={t('descriptors.unit', { count: descriptors[index]?.points || 0 })}
+                className="w-30"
               />
-            </>
+            </div>
           )}
         </Rows>
       )}

@@ -2,6 +2,7 @@ import { askedQuestion } from '@common/rules/asked-questions';
 import { labelOfPage } from '@common/rules/printed-pages';
 
 import { TaskPreview } from '../TaskPreview';
+import { withoutBlankRows } from './blank-rows';
 import { maxScoreOf, type TaskValues } from './values';
 
 function bookOf({ type, book, pageFrom, pageTo }: TaskValues) {
@@ -19,14 +20,15 @@ const withPoints = <Part extends { points: number | null }>(part: Part) => ({
 
 /** The task as a student would get it now, saved or not, finished or not. */
 export function Preview({ values }: { values: TaskValues }) {
+  const { questions, descriptors } = withoutBlankRows(values);
   return (
     <TaskPreview
       task={{
         ...values,
         book: bookOf(values),
         maxScore: maxScoreOf(values) || 0,
-        questions: values.questions.map((question) => askedQuestion(withPoints(question))),
-        descriptors: values.descriptors.map(withPoints),
+        questions: questions.map((question) => askedQuestion(withPoints(question))),
+        descriptors: descriptors.map(withPoints),
       }}
     />
   );

@@ -4,6 +4,7 @@ import type { NewTask, Task } from '@common/contract/tasks';
 import { defaultMaxScore } from '@common/rules/scores';
 import type { TaskKind, TaskType } from '@common/rules/task-kinds';
 
+import { withoutBlankRows } from './blank-rows';
 import { draftOf, type QuestionDraft } from './Questions/drafts';
 
 export interface TaskValues {
@@ -61,10 +62,12 @@ export const BLANK_TASK: TaskValues = {
   publishAt: null,
 };
 
-type Parts = Record<'questions' | 'descriptors', { points: number | null }[]>;
-
-export const maxScoreByPoints = ({ questions, descriptors }: Parts) =>
-  defaultMaxScore([...questions, ...descriptors].map(({ points }) => ({ points: points || 0 })));
+export function maxScoreByPoints(parts: Pick<TaskValues, 'questions' | 'descriptors'>) {
+  const { questions, descriptors } = withoutBlankRows(parts);
+  return defaultMaxScore(
+    [...questions, ...descriptors].map(({ points }) => ({ points: points || 0 })),
+  );
+}
 
 export const maxScoreOf = (values: TaskValues) =>
   values.maxScore === undefined ? maxScoreByPoints(values) : values.maxScore;
@@ -79,14 +82,16 @@ export function valuesOf(task: Task, book: Book | null): TaskValues {
   const deadlines = [...new Set(groups.map(({ deadline }) => deadline))];
   const byClass = Object.fromEntries(groups.map(({ classId, deadline }) => [classId, deadline]));
   const isScheduled = task.state === 'scheduled';
+  const questions = task.questions.map(draftOf);
   return {
     ...task,
     book,
-    questions: task.questions.map(draftOf),
+    questions,
     groupIds: groups.filter(({ whole }) => whole).map(({ groupId }) => groupId),
     studentIds: task.students.map(({ id }) => id),
     classDeadlines: deadlines.some((deadline) => deadline !== task.deadline) ? byClass : null,
-    maxScore: task.maxScore === maxScoreByPoints(task) ? undefined : task.maxScore,
+    maxScore:
+      task.maxScore === maxScoreByPoints({ ...task, questions }) ? undefined : task.maxScore,
     isScheduled,
     publishAt: isScheduled ? task.publishAt : null,
   };
@@ -104,6 +109,7 @@ export function bodyOf(values: TaskValues, classIds: number[]): UncheckedBody {
   const book = values.type === 'book' ? values.book : null;
   return {
     ...values,
+    ...withoutBlankRows(values),
     fileIds: values.files.map(({ id }) => id),
     bookId: book?.id ?? null,
     pageFrom: book && values.pageFrom,
