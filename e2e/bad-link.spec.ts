@@ -1,5 +1,6 @@
 import type { Page, Route } from '@playwright/test';
-import { makePhoto } from '@server/testing/test-files';
+import { makeAudio, makePhoto } from '@server/testing/test-files';
+import { uploadFile } from '@server/testing/test-library';
 import { addTask, handInWork } from '@server/testing/test-tasks';
 
 import { answerBox, OFFLINE, receipt, test } from './support/answering';
@@ -117,4 +118,45 @@ test('filters and an earlier hand-in that fail to load say so, and can be retrie
   await expect(page.getByRole('alert')).toContainText('Failed to load');
   await press(page, 'Retry');
   await page.getByLabel('Grade', { exact: true }).selectOption({ label: 'Grade 7' });
+});
+
+test('pictures and a recording that a dropped link broke come back without a reload', async ({
+  api,
+  visit,
+  newTask,
+  allowErrors,
+}) => {
+  allowErrors(OFFLINE);
+  const teacher = await api('teacher');
+  const drawing = await uploadFile(teacher, 'attachment', 'drawing.jpg', makePhoto());
+  const handout = await uploadFile(teacher, 'attachment', 'handout.jpg', makePhoto());
+  const dictation = await uploadFile(teacher, 'attachment', 'dictation.wav', makeAudio());
+  const task = await newTask({
+    instructions: `<img src="/api/files/${drawing.id}" alt="A triangle">`,
+    fileIds: [handout.id, dictation.id],
+  });
+  const page = await visit(task.student, 'about:blank');
+  await page.route('**/api/files/**', (route) => route.abort());
+  await page.goto(task.path);
+  await expect(answerBox(page)).toBeVisible();
+  await page.route('**/api/me', (route) => route.abort());
+  const areShown = () =>
+    page
+      .locator('main img')
+      .evaluateAll((all: HTMLImageElement[]) => all.map(({ naturalWidth }) => naturalWidth > 0));
+  const play = () =>
+    page.locator('audio').evaluate((audio: HTMLAudioElement) =>
+      audio.play().then(
+        () => true,
+        () => false,
+      ),
+    );
+
+  expect(await play()).toBe(false);
+  await expect(page.getByText(/Cannot reach the server/)).toBeVisible();
+  expect(await areShown()).toEqual([false, false]);
+
+  await page.unrouteAll();
+  await expect.poll(areShown).toEqual([true, true]);
+  expect(await play()).toBe(true);
 });

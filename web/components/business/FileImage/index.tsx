@@ -2,6 +2,10 @@ import type { ComponentProps } from 'react';
 
 import { useFileRetry } from '@/domains/session/file-access';
 
+import { keepPicturesMended } from './mend-pictures';
+
+keepPicturesMended();
+
 interface Props extends Omit<ComponentProps<'img'>, 'onError'> {
   alt: string;
   /** Called once the retry has failed too. */
