@@ -82,7 +82,9 @@ test('every kind of question is answered, and reviewed only once the keys are re
   await button(page, 'Hand in').tap();
   await expect(page.getByText('5 questions have no answer')).toBeVisible();
   await expectTidy(page);
+  await question(6).scrollIntoViewIfNeeded();
   await button(page, 'Keep working').tap();
+  await expect(question(2)).toBeInViewport({ ratio: 1 });
 
   await page.getByRole('checkbox', { name: '2' }).tap();
   await page.getByRole('checkbox', { name: '3' }).tap();

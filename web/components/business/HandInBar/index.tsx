@@ -12,6 +12,7 @@ import { type Draft, isBlank } from '@/domains/answers/saving/draft';
 import { isHandInStuck, isLocked, needsChoice } from '@/domains/answers/saving/state';
 import { useFormat } from '@/hooks/useFormat';
 
+import { frameOfQuestion } from '../QuestionFrame/find';
 import { SaveStatus } from '../SaveStatus';
 import styles from './style.module.scss';
 
@@ -45,8 +46,11 @@ function HandIn({ answer }: Props) {
   const { keeper, task, copy } = answer;
   const [wasWarned, setWasWarned] = useState(false);
 
+  const unansweredIn = ({ responses }: Draft) =>
+    task.questions.filter(({ id }) => !isAnswered(responses, id));
+
   function gapIn(draft: Draft) {
-    const count = task.questions.filter(({ id }) => !isAnswered(draft.responses, id)).length;
+    const count = unansweredIn(draft).length;
     if (count > 0) return t('handIn.unanswered', { count });
     return isBlank(draft) ? t('handIn.blank') : undefined;
   }
@@ -64,6 +68,12 @@ function HandIn({ answer }: Props) {
     keeper.handIn();
   }
 
+  function goOn() {
+    setWasWarned(false);
+    const [first] = unansweredIn(copy.draft);
+    if (first) frameOfQuestion(first.id)?.scrollIntoView();
+  }
+
   const isStuck = isHandInStuck(answer);
   const canCancel = isStuck || (copy.handingIn && answer.upload !== null);
   const gap = wasWarned && gapIn(copy.draft);
@@ -74,7 +84,7 @@ function HandIn({ answer }: Props) {
           {gap}
         </p>
         <Button onPress={insist}>{t('handIn.anyway')}</Button>
-        <Button autoFocus variant="primary" onPress={() => setWasWarned(false)}>
+        <Button autoFocus variant="primary" onPress={goOn}>
           {t('handIn.goOn')}
         </Button>
       </div>

@@ -20,6 +20,7 @@ export function QuestionFrame({ question, number, badge, children }: Props) {
     <div
       role="group"
       aria-labelledby={`${id}-number ${id}-prompt`}
+      data-question={question.id}
       className="framed flex flex-col gap-3 p-4"
     >
       <div className="flex flex-col gap-1">
