@@ -99,6 +99,8 @@ export function ScorePane({ task, row, draft, scoreInput, onSubmit, onStep, chil
         />
         <Button
           preventFocusOnPress
+          // Enter does the same, and a comment typed after Tab would press it with every space.
+          excludeFromTabOrder
           variant="primary"
           icon={isNarrow ? undefined : CornerDownLeft}
           onPress={onSubmit}
