@@ -7,6 +7,7 @@ import { addTask, handInWork, inDays, QUIZ, QUIZ_RESPONSES } from '@server/testi
 
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
 import { button, pickFromMenu } from './support/controls';
+import { shareOf, sheet } from './support/reader';
 import { expect, test } from './support/test';
 
 /** A task for this many of the teacher's students, who come in the order of its results. */
@@ -159,6 +160,39 @@ test('red marks, descriptors and a comment reach the student', async ({ api, vis
   await expect(strokesOn(phone).first()).toBeVisible();
 });
 
+test('Tab leads from the score to the comment', async ({ api, visit }) => {
+  const { student, results } = await setUp(api, 1);
+  await student(0).handIn();
+  const page = await visit('teacher', student(0).screen);
+  await scoreField(page).fill('7');
+  await page.keyboard.press('Tab');
+  await page.keyboard.type('Check the sign');
+  await page.keyboard.press('Control+Enter');
+  await expect.poll(results).toMatchObject([{ finalScore: 7, teacherComment: 'Check the sign' }]);
+});
+
+test('a sideways photo is turned, and marks stay on their spot of it', async ({ api, visit }) => {
+  const { teacher, student } = await setUp(api, 1);
+  await student(0).handInPhoto();
+  const page = await visit('teacher', student(0).screen);
+  const photo = sheet(page, 1);
+  await expect(button(page, 'Turn the photo')).toBeVisible();
+
+  // Its red top half goes to the right.
+  await scoreField(page).pressSequentially('8r');
+  await expect(scoreField(page)).toHaveValue('8');
+  await expect.poll(() => shareOf('red', photo, [320, 20], [580, 820])).toBe(1);
+  await expect.poll(() => shareOf('blue', photo, [20, 20], [280, 820])).toBe(1);
+
+  await button(page, 'Write on the page').click();
+  await photo.click({ position: { x: 20, y: 20 } });
+  const dot = async () => (await teacher.get(student(0).result)).teacherMarks[0]?.points[0];
+  await expect.poll(dot).toBeDefined();
+  const [x, y] = await dot();
+  expect(x).toBeLessThan(500);
+  expect(y).toBeGreaterThan(9500);
+});
+
 test('an attached PDF is marked at full height, scored and returned', async ({ api, visit }) => {
   const { id, student } = await setUp(api, 1);
   const author = await student(0).signIn();
@@ -169,8 +203,8 @@ test('an attached PDF is marked at full height, scored and returned', async ({ a
   await button(page, 'Show only the pages').click();
   await expect(page.getByText('Шешуі файлда')).toBeHidden();
   await button(page, 'Write on the page').click();
-  const sheet = page.getByRole('region', { name: 'Pages' });
-  await sheet.dragTo(sheet, {
+  const pages = page.getByRole('region', { name: 'Pages' });
+  await pages.dragTo(pages, {
     sourcePosition: { x: 100, y: 200 },
     targetPosition: { x: 300, y: 260 },
   });
@@ -228,6 +262,7 @@ test('the table takes scores, and returns, extends, excuses and scores missing w
 
   await choose(1, 'History');
   await expect(dialog.getByRole('listitem')).toContainText(['Returned', '6 → 3', 'Handed in']);
+  await expect(dialog).not.toContainText('— →');
   await dialog.getByRole('button', { name: 'Open' }).click();
   await expect(dialog.getByText('кар', { exact: true })).toBeVisible();
 });
@@ -243,7 +278,7 @@ test('on a phone, points for an open question add up with the checked ones', asy
 
   await page.getByRole('button', { name: student(0).name }).tap();
   await page.getByRole('button', { name: student(1).name }).tap();
-  await expect(page.getByText('Себебі…')).toBeVisible();
+  await expect(page.getByText('Себебі…')).toBeInViewport();
   await page.getByRole('textbox', { name: 'Жауаптың балы' }).fill('6,5');
   await expectNoSidewaysScroll(page);
   await expectAccessible(page);

@@ -302,7 +302,8 @@ test('the next student’s pages and photos replace the last, under marks that c
   const five = sheet(page, 5);
   await expectViewerOn(page, 5);
   await button(page, toPhotographer).click();
-  await page.getByLabel('Page number').fill('+1');
+  await expect(page.getByText('/ 2', { exact: true })).toBeVisible();
+  await page.getByLabel('Page number').fill('2');
   await page.keyboard.press('Enter');
   await expect.poll(() => shareOf('red', sheet(page, '+1'), ...WORD)).toBe(1);
 

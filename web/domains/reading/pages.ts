@@ -13,6 +13,8 @@ export interface ReaderPage extends PageSize {
   /** What people call it. A page that is not a book's goes by its place in the list. */
   label?: string;
   isPhoto: boolean;
+  /** Quarter turns clockwise. The width and height are those after turning. */
+  turns?: number;
 }
 
 const pagesOf = (fileId: string, sizes: PageSizeRun[], isPhoto: boolean): ReaderPage[] =>

@@ -54,6 +54,16 @@ function QuestionPoints({ question, work, draft }: Marked & { question: AskedQue
   );
 }
 
+/** In a test, the first answer that only the teacher can score, unless that would hide a note. */
+function firstToScore({ task, work }: Marked): string | undefined {
+  const { status, answer, questionPoints } = work;
+  const hasNote = answer.text.trim() !== '' || answer.files.some(({ kind }) => kind !== 'image');
+  if (status !== 'under_review' || hasNote) return undefined;
+  return task.questions.find(
+    ({ id, kind }) => kind === 'open' && entryFor(questionPoints, id) === undefined,
+  )?.id;
+}
+
 function Work({ book, showsTask, ...marked }: Marked & { book?: Book; showsTask: boolean }) {
   const { t } = useTranslation('marking');
   const { task, work } = marked;
@@ -71,6 +81,7 @@ function Work({ book, showsTask, ...marked }: Marked & { book?: Book; showsTask:
         workId={userId}
         review={reviewOf(task.questions, answer.responses, work.questionPoints)}
         withTaskPages={showsTask}
+        startQuestionId={firstToScore(marked)}
         teacherMarks={work.teacherMarks}
         onMark={
           work.canMark ? (teacherMarks) => mark(task, work, { teacherMarks }, 'soon') : undefined

@@ -7,7 +7,7 @@ import { FileImage } from '@/components/business/FileImage';
 import { imageWidthAt } from '@/domains/reading/page-widths';
 import type { ReaderPage } from '@/domains/reading/pages';
 
-import { PAGE_WIDTH, TYPED_TEXT_SIZE } from '../Reader/layout';
+import { PAGE_WIDTH, turnedLook, TYPED_TEXT_SIZE } from '../Reader/layout';
 import { MarkLayer } from '../Reader/PageSheet/MarkLayer';
 
 const USUAL_WIDTH = 160;
@@ -50,6 +50,7 @@ export function PageThumbnail({ page, layers = [], selected, onPress }: Props) {
             draggable={false}
             src={pageImageUrl(page.fileId, page.number, imageWidthAt(USUAL_WIDTH))}
             className="absolute inset-0 size-full text-transparent"
+            style={turnedLook(page)}
           />
           <MarkLayer marks={marks} aspect={1 / shape} />
         </span>

@@ -6,7 +6,7 @@ import { lazyPart } from '@/components/base/lazy-part';
 import type { ReaderPage } from '@/domains/reading/pages';
 
 import { Bar } from './Bar';
-import { clamp, labelsOf } from './layout';
+import { clamp, countersOf, labelsOf } from './layout';
 import { MarkTools } from './MarkTools';
 import { NoteEditor } from './NoteEditor';
 import { createPagePort } from './page-port';
@@ -71,7 +71,8 @@ export function Reader(props: Props) {
         end={props.barEnd}
         isPanelOpen={Boolean(openPanel)}
         onTogglePanel={() => setOpenPanel(openPanel ? undefined : 'first')}
-        {...{ labels, current, port, zooming, marking, onSearch }}
+        labels={countersOf(pages)}
+        {...{ current, port, zooming, marking, onSearch }}
       />
       <div className="relative flex min-h-0 flex-1">
         {openPanel && (

@@ -38,11 +38,24 @@ export const clamp = (value: number, min: number, max: number) =>
 export const heightOf = ({ width, height }: PageSize) =>
   clamp(Math.round((PAGE_WIDTH * height) / width), 3, TALLEST_PDF_PAGE);
 
+/** The style that makes a turned photo's picture fill its page. */
+export function turnedLook({ turns, width, height }: ReaderPage) {
+  if (!turns) return undefined;
+  const stretch = turns % 2 === 1 ? height / width : 1;
+  return { transform: `rotate(${turns * 90}deg) scale(${stretch}, ${1 / stretch})` };
+}
+
 export const labelsOf = (pages: ReaderPage[]) => {
   const isMixed = pages.some(({ label }) => label);
   let unnamed = 0;
   return pages.map(({ label }) => label ?? `${isMixed ? '+' : ''}${++unnamed}`);
 };
+
+/** What the bar counts by. A book's pages with a student's own after them share no numbering. */
+export const countersOf = (pages: ReaderPage[]) =>
+  pages.every(({ label }) => label !== undefined)
+    ? labelsOf(pages)
+    : pages.map((_, index) => String(index + 1));
 
 /** As in print, an even number is on the left. */
 export function spreadOf(pages: ReaderPage[]): Spread {

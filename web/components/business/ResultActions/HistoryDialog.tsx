@@ -58,7 +58,8 @@ function EventLine({ event, onOpen }: { event: ResultEvent; onOpen: () => void }
             : t(`history.${kind}`, { date: format.dateTime(event.deadline) })}
           {scoreFrom !== scoreTo && (
             <span className="ms-2 whitespace-nowrap text-link">
-              {shown(scoreFrom)} → {shown(scoreTo)}
+              {scoreFrom !== null && `${shown(scoreFrom)} → `}
+              {shown(scoreTo)}
               {scoreTo !== null && ` / ${shown(event.maxScore)}`}
             </span>
           )}

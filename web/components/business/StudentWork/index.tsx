@@ -6,18 +6,21 @@ import { askedQuestion } from '@common/rules/asked-questions';
 import { useEventListener } from 'ahooks';
 import clsx from 'clsx';
 import { PanelTopClose, PanelTopOpen } from 'lucide-react';
-import { type ReactNode, useRef, useState } from 'react';
+import { type ReactNode, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { IconButton } from '@/components/base/IconButton';
 import { bookPages, filePages } from '@/domains/reading/pages';
 
 import { FileList } from '../FileList';
+import { frameOfQuestion } from '../QuestionFrame/find';
 import { QuestionReviews } from '../QuestionReviews';
-import { Reader } from '../Reader';
 import { WrittenAnswer } from '../WrittenAnswer';
+import { WorkPages } from './WorkPages';
 
 const SCREENS: Record<string, number> = { PageDown: 0.85, PageUp: -0.85 };
+/** In pixels: enough to show that there is more above. */
+const START_MARGIN = 40;
 
 interface Props {
   task: Task;
@@ -30,6 +33,8 @@ interface Props {
   onMark?: (marks: PageMarks) => void;
   /** Shows all of the task's pages, not only those that were written on. */
   withTaskPages?: boolean;
+  /** The question that the work opens at, in place of its top. */
+  startQuestionId?: string;
   questionFooter?: (question: AskedQuestion) => ReactNode;
   /** Stands in for a work with nothing in it. */
   blank?: ReactNode;
@@ -56,6 +61,13 @@ export function StudentWork(props: Props) {
     if (!(target instanceof HTMLInputElement) || written.current?.contains(target)) return;
     written.current?.scrollBy({ top: (SCREENS[key] ?? 0) * written.current.clientHeight });
   });
+
+  const showStart = useEffectEvent(() => {
+    if (!written.current || !props.startQuestionId) return;
+    const start = frameOfQuestion(props.startQuestionId, written.current);
+    if (start) written.current.scrollTo({ top: start.offsetTop - START_MARGIN });
+  });
+  useLayoutEffect(() => showStart(), [workId]);
 
   const pages = pagesOf(props, [...work.pageMarks, ...teacherMarks]);
   const files = work.files.filter(({ kind }) => kind !== 'image');
@@ -94,11 +106,9 @@ export function StudentWork(props: Props) {
       )}
       {pages.length > 0 && (
         <div className="min-h-0 flex-1">
-          <Reader
-            pages={pages}
-            workId={workId}
-            layers={onMark ? [work.pageMarks] : [work.pageMarks, teacherMarks]}
-            editing={onMark && { marks: teacherMarks, onChange: onMark, color: 'red' }}
+          <WorkPages
+            {...{ pages, workId, teacherMarks, onMark }}
+            studentMarks={work.pageMarks}
             barStart={
               hasWriting && (
                 <IconButton

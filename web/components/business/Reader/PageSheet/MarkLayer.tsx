@@ -46,12 +46,16 @@ function Highlight({
   });
 }
 
-const wordsLook = ({ x, y, color }: TextMark) => ({
-  left: toPercent(x),
-  top: toPercent(y),
-  maxWidth: toPercent(PAGE_UNITS - x),
-  color: INK[color],
-});
+function wordsLook(mark: TextMark) {
+  // Words typed on a turned photo may start at any edge of the unturned one.
+  const { x, y } = textCorner(mark.x, mark.y);
+  return {
+    left: toPercent(x),
+    top: toPercent(y),
+    maxWidth: toPercent(PAGE_UNITS - x),
+    color: INK[mark.color],
+  };
+}
 
 /** A finger that wanders less than this is pressing, not dragging. */
 const PRESS_UNITS = 120;

@@ -10,7 +10,7 @@ import { FileImage } from '@/components/business/FileImage';
 import { imageWidthAt } from '@/domains/reading/page-widths';
 import type { ReaderPage } from '@/domains/reading/pages';
 
-import { PAGE_WIDTH, PASSING_MS } from '../layout';
+import { PAGE_WIDTH, PASSING_MS, turnedLook } from '../layout';
 
 const RETRY_DELAYS_MS = [1000, 3000, 10_000, 30_000];
 
@@ -62,6 +62,7 @@ export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
         <FileImage
           alt=""
           className="absolute inset-0 size-full"
+          style={turnedLook(page)}
           fetchPriority={isUrgent ? 'high' : 'auto'}
           src={pageImageUrl(page.fileId, page.number, width)}
           onLoad={() => settle('shown')}

@@ -61,7 +61,7 @@ export function Pages({
   const hasPdf = pages.some(({ isPhoto }) => !isPhoto);
   useTimeout(() => setWantsViewer(true), hasPicture && hasPdf ? VIEWER_DELAY_MS : undefined);
 
-  const pagesId = pages.map(({ key }) => key).join();
+  const pagesId = pages.map(({ key, turns }) => [key, turns]).join();
   const [takeover, setTakeover] = useState<{ pagesId: string; surface?: Surface }>();
   const viewer = takeover?.pagesId === pagesId ? takeover.surface : undefined;
   const scroller = viewer?.scroller ?? plainScroller;
@@ -89,7 +89,7 @@ export function Pages({
           {...{ page, index, layout, scale, marking, isSought }}
           {...sheet}
         >
-          {(!facts || hasFailed) && (
+          {(!facts || hasFailed || Boolean(page.turns)) && (
             <PageImage
               page={page}
               scale={scale}
