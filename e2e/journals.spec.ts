@@ -94,6 +94,24 @@ test('scores become a confirmed mark that can be copied, exported and understood
   await expect(cells.nth(4)).toHaveText('71%');
 });
 
+test("a student's subject shows its latest results, and folds the rest", async ({ api, visit }) => {
+  const [admin, teacher] = [await api('admin'), await api('teacher')];
+  const { classId } = await algebraLesson(teacher);
+  const [{ id: subjectId }] = (await admin.get('subjects?q=music')).items;
+  await admin.post('groups', { classId, subjectId, teacherIds: [(await teacher.get('me')).id] });
+  const me = await (await api('student')).get('me');
+  for (let day = 1; day <= 7; day++) {
+    const fields = { title: `Song ${day}`, deadline: inDays(day), quarter: 1 };
+    const { id } = await addTask({ teacher, classId, subjectId }, fields);
+    if (day < 7) await teacher.put(`tasks/${id}/results/${me.id}`, { teacherScore: 9 });
+  }
+  const page = await visit('student', '/student/journals?quarter=1', { phone: true });
+  const card = page.locator('section', { has: page.getByRole('heading', { name: 'Music' }) });
+  await expect(card.getByText('Song')).toHaveText([2, 3, 4, 5, 6].map((day) => `Song ${day}`));
+  await press(card, 'Other tasks: 2');
+  await expect(card.getByRole('link')).toHaveCount(7);
+});
+
 test('statistics show each chart with its table, by period and class', async ({
   api,
   visit,

@@ -2,21 +2,17 @@ import type { OwnJournal } from '@common/contract/journals';
 import { TERMS } from '@common/rules/journal-terms';
 import { JOURNAL_WORDS, KIND_ABBREVIATIONS, PERIOD_NAMES } from '@common/rules/journal-words';
 import { useTranslation } from 'react-i18next';
-import { Link } from 'react-router-dom';
 
 import { Card } from '@/components/base/Card';
 import { Fold } from '@/components/base/Fold';
 import { StatusTag } from '@/components/base/StatusTag';
 import { useFormat } from '@/hooks/useFormat';
-import { paths } from '@/router/paths';
 import { useLanguage } from '@/store/session';
 
-const TONES = {
-  missing: 'danger',
-  to_mark: 'warning',
-  excused: 'neutral',
-  unscored: 'neutral',
-} as const;
+import { TaskScores } from './TaskScores';
+
+/** A quarter has some twenty tasks in each of a dozen subjects. */
+const LATEST_TASKS = 5;
 
 function Marks({ journal }: { journal: OwnJournal }) {
   const language = useLanguage();
@@ -45,10 +41,14 @@ function Marks({ journal }: { journal: OwnJournal }) {
 }
 
 export function SubjectCard({ journal }: { journal: OwnJournal }) {
-  const { t } = useTranslation(['journals', 'tasks']);
+  const { t } = useTranslation('journals');
   const language = useLanguage();
   const format = useFormat();
   const { percent, tasks, parts } = journal;
+  const latest = tasks
+    .filter(({ cell }) => tasks.length <= LATEST_TASKS || cell !== 'unscored')
+    .slice(-LATEST_TASKS);
+  const others = tasks.filter((task) => !latest.includes(task));
   return (
     <Card
       title={journal.subjectName}
@@ -59,30 +59,12 @@ export function SubjectCard({ journal }: { journal: OwnJournal }) {
     >
       <Marks journal={journal} />
       {tasks.length === 0 && <p className="text-muted">{t('noTasks')}</p>}
-      <ul className="divide-y divide-separator border-y border-separator empty:hidden">
-        {tasks.map(({ id, title, kind, deadline, cell, maxScore }) => (
-          <li key={id}>
-            <Link
-              to={paths.task(id)}
-              className="flex items-center justify-between gap-3 py-2 hover:text-link"
-            >
-              <span className="min-w-0">
-                <span className="line-clamp-2">{title}</span>
-                <span className="text-caption text-muted">
-                  {KIND_ABBREVIATIONS[kind][language]} · {format.date(deadline)}
-                </span>
-              </span>
-              {typeof cell === 'number' ? (
-                <span className="shrink-0 font-semibold">
-                  {t('tasks:score', { score: cell, max: maxScore })}
-                </span>
-              ) : (
-                <StatusTag tone={TONES[cell]}>{JOURNAL_WORDS[cell][language]}</StatusTag>
-              )}
-            </Link>
-          </li>
-        ))}
-      </ul>
+      <TaskScores tasks={latest} />
+      {others.length > 0 && (
+        <Fold title={t('own.others', { amount: others.length })}>
+          <TaskScores tasks={others} />
+        </Fold>
+      )}
       {parts.length > 0 && (
         <Fold title={t('own.how')}>
           <ul>
