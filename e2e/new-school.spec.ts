@@ -55,6 +55,9 @@ test('an empty installation becomes a school with a mark in its journal', async 
     await expect(admin.getByText('Required field')).toBeVisible();
     await expect(admin.getByText('Add at least one class')).toBeVisible();
     await admin.getByLabel('Region').selectOption({ label: 'Shymkent' });
+    await expect(admin.getByLabel('Time zone').locator(':checked')).toHaveText(
+      'Kazakhstan (UTC+5)',
+    );
     await admin.getByLabel('Classes').fill('5А, 5Ә');
     await press(admin, 'Save');
     await expect(admin.getByRole('heading', { name: '№ 12 мектеп' })).toBeVisible();
@@ -70,6 +73,8 @@ test('an empty installation becomes a school with a mark in its journal', async 
     await expect(admin.getByRole('row', { name: '?білова Г?лнар' })).toContainText(
       'Save the original list as .xlsx',
     );
+    await expect(admin.getByText('Correct the wrong rows')).toBeVisible();
+    await expect(admin.getByText('choose who it is')).toBeHidden();
     await expect(admin.getByRole('button', { name: 'Import', exact: true })).toBeDisabled();
     await expectAccessible(admin);
     await press(admin, 'Another list');

@@ -43,7 +43,7 @@ export function SchoolDialog({ school, onSaved, onClose }: Props) {
       onSaved(saved);
     },
   });
-  const zones = [...new Set([timeZone, ...Intl.supportedValuesOf('timeZone')])];
+  const zones = [...new Set([DEFAULT_TIME_ZONE, timeZone, ...Intl.supportedValuesOf('timeZone')])];
 
   return (
     <FormDialog form={form} title={school?.name ?? t('schools.add')} onClose={onClose}>
@@ -65,7 +65,10 @@ export function SchoolDialog({ school, onSaved, onClose }: Props) {
         />
         <Select
           label={t('schools.timeZone')}
-          options={zones.map((value) => ({ value, label: value }))}
+          options={zones.map((value) => ({
+            value,
+            label: value === DEFAULT_TIME_ZONE ? t('schools.homeZone') : value,
+          }))}
           {...form.field('timeZone')}
         />
       </div>

@@ -71,7 +71,12 @@ export function Preview({ file, schoolId, onImported, onBack }: Props) {
           {({ rows, problems, newClasses, unreadSheets }) => (
             <>
               <StatusCounts rows={rows} />
-              {problems.length > 0 && <Notice tone="warning">{t('import.unsettled')}</Notice>}
+              {rows.some(({ status }) => status === 'problem') && (
+                <Notice tone="warning">{t('import.hasErrors')}</Notice>
+              )}
+              {rows.some(({ status }) => status === 'doubtful') && (
+                <Notice tone="warning">{t('import.hasDoubts')}</Notice>
+              )}
               {unreadSheets.length > 0 && (
                 <Notice tone="warning">
                   {t('import.unreadSheets', { names: unreadSheets.join(', ') })}
