@@ -31,7 +31,7 @@ export interface Context extends VisitorContext {
   actor: Actor;
 }
 
-export const hasRole = (actor: Actor, role: Role) => actor.roles.includes(role);
+export const hasRole = (actor: Pick<Actor, 'roles'>, role: Role) => actor.roles.includes(role);
 
 /** Whether the actor manages this school; `null` stands for every school. */
 export function administers(actor: Actor, schoolId: number | null): boolean {

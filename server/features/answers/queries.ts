@@ -1,6 +1,8 @@
 import type { MyTaskQuery } from '@common/contract/answers';
 import type { Context } from '@server/platform/context';
-import { countOfAll, matchesWords, paginate } from '@server/platform/database/fragments';
+import { matchesWords } from '@server/platform/database/fragments';
+import { countOfAll, listStatement } from '@server/platform/database/lists';
+import { type Blank, type SqlContext, statement } from '@server/platform/database/statement';
 import { sql, type SqlBool } from 'kysely';
 
 import {
@@ -15,53 +17,56 @@ import { deadlineHasPassed, isOwnResult, overseesResult, resultStatus } from '..
 
 const MOST_IN_SUMMARY = 1000;
 
-const ownResults = ({ db, actor }: Context) => resultsWithTasks(db).where(isOwnResult(actor));
+const ownResults = ({ db, actor }: SqlContext) => resultsWithTasks(db).where(isOwnResult(actor));
 
 /** 0 for what is due, 1 for what is overdue but still awaited, 2 for the rest. */
-const urgency = () => sql<number>`(case ${resultStatus()}
+const urgency = sql<number>`(case ${resultStatus}
   when 'completed' then 2 when 'under_review' then 2
   when 'overdue' then case when tasks.closes_at_deadline or (select archived_at is not null
     from teaching_groups where id = results.group_id) then 2 else 1 end
   else case when ${deadlineHasPassed('results.deadline')} then 2 else 0 end end)`;
 
-const isToDo = () => sql<SqlBool>`${urgency()} < 2`;
+const isToDo = sql<SqlBool>`${urgency} < 2`;
 
-const inListOrder = (rows: ReturnType<typeof ownResults>, { language }: Context) =>
+const inListOrder = (rows: ReturnType<typeof ownResults>, { language }: SqlContext) =>
   rows
     .select(headingColumns(language))
     .select(standingColumns)
-    .select(urgency().as('urgency'))
+    .select(urgency.as('urgency'))
     .orderBy('urgency')
-    .orderBy(sql`case when ${urgency()} = 0 then results.deadline end`)
+    .orderBy(sql`case when ${urgency} = 0 then results.deadline end`)
     .orderBy('results.deadline', 'desc')
     .orderBy('tasks.id', 'desc');
 
-export function listOwnTasks(ctx: Context, query: MyTaskQuery) {
+function filtered(ctx: SqlContext, query: MyTaskQuery) {
   const { q, status, subjectId } = query;
   let rows = ownResults(ctx);
-  if (status === 'to_do') rows = rows.where(isToDo());
-  else if (status) rows = rows.where(resultStatus(), '=', status);
+  if (status === 'to_do') rows = rows.where(isToDo);
+  else if (status) rows = rows.where(resultStatus, '=', status);
   if (subjectId) rows = rows.where('subjectId', '=', subjectId);
   if (q) rows = rows.where(matchesWords('tasks.searchText', q));
-  return paginate(rows, query, (page) => inListOrder(page, ctx).select(countOfAll));
+  return rows;
 }
 
-export function listToDoOrMarked(ctx: Context, markedSince: string) {
+export const listOwnTasks = listStatement(filtered, (page, ctx) =>
+  inListOrder(page, ctx).select(countOfAll),
+);
+
+export const listToDoOrMarked = statement((ctx, markedSince: Blank<string>) => {
   const rows = ownResults(ctx)
-    .where(sql<SqlBool>`(results.marked_at > ${markedSince} or ${isToDo()})`)
-    .limit(MOST_IN_SUMMARY);
-  return inListOrder(rows, ctx).execute();
-}
+    .where(sql<SqlBool>`(results.marked_at > ${markedSince} or ${isToDo})`)
+    .limit(sql.lit(MOST_IN_SUMMARY));
+  return inListOrder(rows, ctx);
+});
 
-export function findOwnTask(ctx: Context, taskId: number) {
-  return ownResults(ctx)
+export const findOwnTask = statement((ctx, taskId: Blank<number>) =>
+  ownResults(ctx)
     .select(headingColumns(ctx.language))
     .select(contentColumns)
     .select(standingColumns)
     .select(workColumns)
-    .where('taskId', '=', taskId)
-    .executeTakeFirst();
-}
+    .where('taskId', '=', taskId),
+);
 
 export function findOwnAnswer(ctx: Context, taskId: number) {
   return ownResults(ctx)

@@ -1,5 +1,3 @@
-import { isDeepStrictEqual } from 'node:util';
-
 import type { AnswerSave } from '@common/contract/answers';
 import { isClosed } from '@common/rules/task-status';
 import { type Context, inTransaction } from '@server/platform/context';
@@ -24,7 +22,7 @@ function checkLimits(ctx: Context, { text, fileIds, responses = {} }: AnswerSave
   if (JSON.stringify(responses).length > longest) throw refuseRequest('request_too_large');
 }
 
-/** The answer's state if the save can go ahead, or its earlier reply if it is a repeat. */
+/** The answer's files if the save can go ahead, or its earlier reply if it is a repeat. */
 async function admit(ctx: Context, taskId: number, save: AnswerSave) {
   const state = await queries.findSaveState(ctx, taskId);
   if (!state) throw refuseTask('task_not_found');
@@ -33,48 +31,45 @@ async function admit(ctx: Context, taskId: number, save: AnswerSave) {
   if (state.handedInAt) throw refuse('already_handed_in');
   if (isClosed(state, Date.now())) throw refuse('task_closed');
   if ((revision ?? 0) !== save.revision) throw refuse('answer_changed');
-  return { state };
+  return { held: state.fileIds };
 }
 
 /** The first save, other files and a book's new score reach beyond the answer's own row. */
-function saveWithResult(ctx: Context, taskId: number, save: AnswerSave, state: queries.SaveState) {
+function saveWithResult(ctx: Context, taskId: number, save: AnswerSave, held: string[]) {
   return inTransaction(ctx, async (ctx) => {
     const { result: row, scoring } = await lockOwnResult(ctx, taskId);
-    const reply = await queries.writeAnswer(ctx, taskId, save);
-    if (!reply) return undefined;
+    await queries.startAnswer(ctx, taskId);
+    const [saved] = await queries.writeAnswer(ctx, taskId, JSON.stringify(save), {
+      admitted: true,
+    });
+    if (!saved) return undefined;
     if (save.fileIds) {
-      const claim = { purpose: 'attachment', field: 'fileIds', held: state.fileIds } as const;
-      await claimUploads(ctx, save.fileIds, claim);
+      await claimUploads(ctx, save.fileIds, { purpose: 'attachment', field: 'fileIds', held });
       await queries.replaceFiles(ctx, taskId, save.fileIds);
     }
-    const { bookScore = state.bookScore } = save;
     const set = {
-      startedAt: row.startedAt ?? reply.savedAt,
-      autoScore: storedAutoScore(scoring, { responses: {}, bookScore }, false),
+      startedAt: row.startedAt ?? saved.savedAt,
+      autoScore: storedAutoScore(scoring, { responses: {}, bookScore: saved.bookScore }, false),
       revision: row.revision,
     };
     await changeResults(ctx, [{ row, set }]);
-    return reply;
+    return saved;
   });
 }
 
 /**
- * A hand-in raises the answer's revision, so the usual save needs no lock: its one conditional
+ * A hand-in raises the answer's revision, so a routine save needs no lock: its one conditional
  * write either comes first or finds the revision gone.
  */
-export async function saveAnswer(ctx: Context, taskId: number, sent: AnswerSave) {
-  checkLimits(ctx, sent);
-  const { reply, state } = await admit(ctx, taskId, sent);
+export async function saveAnswer(ctx: Context, taskId: number, save: AnswerSave) {
+  checkLimits(ctx, save);
+  const [saved] = await queries.writeAnswer(ctx, taskId, JSON.stringify(save), { admitted: false });
+  if (saved) return saved;
+  const { reply, held } = await admit(ctx, taskId, save);
   if (reply) return reply;
-  const save = state.interactive ? sent : { ...sent, bookState: undefined, bookScore: undefined };
-  const { fileIds = state.fileIds, bookScore = state.bookScore } = save;
-  const staysInAnswer =
-    state.startedAt && bookScore === state.bookScore && isDeepStrictEqual(fileIds, state.fileIds);
-  const written = staysInAnswer
-    ? await queries.writeAnswer(ctx, taskId, save)
-    : await saveWithResult(ctx, taskId, save, state);
-  // Whoever won the race may have been a twin of this very save.
-  const outcome = written ?? (await admit(ctx, taskId, save)).reply;
+  // Whoever won a race may have been a twin of this very save.
+  const outcome =
+    (await saveWithResult(ctx, taskId, save, held)) ?? (await admit(ctx, taskId, save)).reply;
   if (!outcome) throw refuse('answer_changed');
   return outcome;
 }

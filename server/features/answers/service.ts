@@ -35,7 +35,7 @@ export async function summariseMyTasks(ctx: Context): Promise<MyTaskSummary> {
 }
 
 export async function getMyTask(ctx: Context, taskId: number): Promise<MyTask> {
-  const row = await queries.findOwnTask(ctx, taskId);
+  const [row] = await queries.findOwnTask(ctx, taskId);
   if (!row) throw refuseTask('task_not_found');
   const result = workForStudent(row);
   return merged(row, {

@@ -1,7 +1,8 @@
 import type { BookQuery } from '@common/contract/books';
 import type { ResourceSummary } from '@common/contract/resources';
 import type { Actor, Context } from '@server/platform/context';
-import { matchesWords, paginate } from '@server/platform/database/fragments';
+import { matchesWords } from '@server/platform/database/fragments';
+import { paginate } from '@server/platform/database/lists';
 import { isMarked, markedSince } from '@server/platform/database/marks';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type SqlBool, type Updateable } from 'kysely';

@@ -4,7 +4,7 @@ import type { ListQuery } from '@common/contract/fields';
 import { searchWords } from '@common/rules/search-text';
 import { findsLongerWords } from '@common/rules/text-matches';
 import type { Context } from '@server/platform/context';
-import { paginate } from '@server/platform/database/fragments';
+import { paginate } from '@server/platform/database/lists';
 import type { Database } from '@server/platform/database/tables';
 import { sql, type SqlBool } from 'kysely';
 

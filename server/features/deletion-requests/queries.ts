@@ -1,7 +1,9 @@
 import type { DeletionRequest, NewDeletionRequest } from '@common/contract/deletion-requests';
 import type { ListQuery } from '@common/contract/fields';
 import type { Context } from '@server/platform/context';
-import { matchesWords, paginate } from '@server/platform/database/fragments';
+import { matchesWords } from '@server/platform/database/fragments';
+import { listStatement } from '@server/platform/database/lists';
+import { type SqlContext } from '@server/platform/database/statement';
 import type { Database } from '@server/platform/database/tables';
 import { sql, type SqlBool } from 'kysely';
 
@@ -32,7 +34,7 @@ export function insertRequest(db: Database, request: NewDeletionRequest, userId:
 }
 
 /** Those about accounts that the actor may erase. One that names nobody belongs to no school. */
-const requestsFor = ({ db, actor }: Context) =>
+const requestsFor = ({ db, actor }: SqlContext) =>
   db
     .selectFrom('deletionRequests as r')
     .leftJoin('users', 'users.id', 'r.userId')
@@ -40,18 +42,19 @@ const requestsFor = ({ db, actor }: Context) =>
       sql<SqlBool>`(${actor.allSchools} or (school_id = ${actor.schoolId} and not all_schools))`,
     );
 
-export function findRequests(ctx: Context, query: ListQuery) {
-  const account = sql<DeletionRequest['account']>`case when users.id is not null then
-    json_build_object('id', users.id, 'name', rtrim(concat_ws(' ', last_name, first_name, patronymic))) end`;
-  const filtered = requestsFor(ctx).where((request) =>
-    request('login', '^@', query.q.toLowerCase()).or(matchesWords('searchText', query.q)),
-  );
-  return paginate(filtered, query, (page) =>
+const account = sql<DeletionRequest['account']>`case when users.id is not null then
+  json_build_object('id', users.id, 'name', rtrim(concat_ws(' ', last_name, first_name, patronymic))) end`;
+
+export const findRequests = listStatement(
+  (ctx, { q }: ListQuery) =>
+    requestsFor(ctx).where((request) =>
+      request('login', '^@', q.toLowerCase()).or(matchesWords('searchText', q)),
+    ),
+  (page) =>
     page
       .select(['r.id', 'login', 'contact', 'comment', 'r.createdAt', account.as('account')])
       .orderBy('r.id'),
-  );
-}
+);
 
 export function findRequest(ctx: Context, id: number) {
   return requestsFor(ctx).select('userId').where('r.id', '=', id).executeTakeFirst();

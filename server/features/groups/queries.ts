@@ -1,7 +1,8 @@
 import type { Named } from '@common/contract/fields';
 import type { GroupsQuery, NewGroup } from '@common/contract/groups';
 import type { Context } from '@server/platform/context';
-import { isAnyOf, paginate } from '@server/platform/database/fragments';
+import { isAnyOf } from '@server/platform/database/fragments';
+import { paginate } from '@server/platform/database/lists';
 import { isMarked, markedSince } from '@server/platform/database/marks';
 import type { Database } from '@server/platform/database/tables';
 import { type RawBuilder, sql } from 'kysely';

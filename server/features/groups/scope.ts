@@ -1,10 +1,11 @@
-import { type Actor, hasRole } from '@server/platform/context';
+import { hasRole } from '@server/platform/context';
+import type { SqlActor } from '@server/platform/database/statement';
 import { sql, type SqlBool } from 'kysely';
 
 import { administersSchool } from '../schools/scope';
 
 /** A condition: the actor is a teacher of the group, archived or not, whose id is in this column. */
-export function teachesGroup(actor: Actor, groupIdColumn: string) {
+export function teachesGroup(actor: SqlActor, groupIdColumn: string) {
   if (!hasRole(actor, 'teacher')) return sql<SqlBool>`false`;
   return sql<SqlBool>`${sql.ref(groupIdColumn)} in
     (select group_id from group_teachers where user_id = ${actor.id})`;
@@ -14,7 +15,7 @@ export function teachesGroup(actor: Actor, groupIdColumn: string) {
  * A condition: the actor teaches the group or administers its school. People teach only in their
  * own school, so an administrator's scope holds the groups that they teach.
  */
-export function overseesGroup(actor: Actor, groupIdColumn: string) {
+export function overseesGroup(actor: SqlActor, groupIdColumn: string) {
   if (!hasRole(actor, 'admin')) return teachesGroup(actor, groupIdColumn);
   if (actor.allSchools) return sql<SqlBool>`true`;
   return sql<SqlBool>`${sql.ref(groupIdColumn)} in (

@@ -9,13 +9,14 @@ import { DEFAULT_WEIGHTS, type MarkedBy, type Weights } from '@common/rules/jour
 import type { Quarter } from '@common/rules/school-year';
 import type { Context } from '@server/platform/context';
 import { isoInstant } from '@server/platform/database/fragments';
+import { type Blank, type SqlContext, statement } from '@server/platform/database/statement';
 import type { Database } from '@server/platform/database/tables';
 import { type RawBuilder, sql } from 'kysely';
 
 import { overseesGroup, teachesGroup } from '../groups/scope';
 import { resultStatus, taskIsLive } from '../tasks/conditions';
 
-const journals = ({ db, language }: Context) =>
+const journals = ({ db, language }: SqlContext) =>
   db
     .selectFrom('teachingGroups as g')
     .innerJoin('classes', 'classes.id', 'g.classId')
@@ -61,14 +62,13 @@ const students = sql<Student[]>`(
     'marks', ${marksOf(sql`users.id`)}) order by users.sort_key, users.id), '[]')
   from users where users.id = any(array(select user_id from class_members where class_id = g.class_id)))`;
 
-export function findJournal(ctx: Context, groupId: number) {
+export const findJournal = statement((ctx, groupId: Blank<number>) => {
   const canEdit = sql<boolean>`g.archived_at is null and ${teachesGroup(ctx.actor, 'g.id')}`;
   return journals(ctx)
     .select([students.as('students'), canEdit.as('canEdit')])
     .where('g.id', '=', groupId)
-    .where(overseesGroup(ctx.actor, 'g.id'))
-    .executeTakeFirst();
-}
+    .where(overseesGroup(ctx.actor, 'g.id'));
+});
 
 /** The student's groups, and then those in which they left work behind this year. */
 export function findOwnJournals(ctx: Context) {
@@ -86,12 +86,12 @@ export function findOwnJournals(ctx: Context) {
     .execute();
 }
 
-const counts = () => sql`${taskIsLive()} and tasks.kind <> 'practice'`;
+const counts = sql`${taskIsLive} and tasks.kind <> 'practice'`;
 
-const cell = () => sql<JournalCell>`case
+const cell = sql<JournalCell>`case
   when results.excused then '"excused"'
   when results.final_score is not null then to_json(results.final_score)
-  else to_json(case ${resultStatus()}
+  else to_json(case ${resultStatus}
     when 'overdue' then 'missing' when 'under_review' then 'to_mark' else 'unscored' end) end`;
 
 const resultsWithTasks = sql`results
@@ -106,29 +106,31 @@ export interface Column extends JournalTask {
   cells: Record<number, JournalCell> | null;
 }
 
+const groupDeadline = isoInstant(sql.ref<string>('task_groups.deadline'));
+
 /** The group's own tasks, then those that its students did in other groups that year. */
-export async function findColumns(
-  db: Database,
-  journal: StoredJournal,
-  quarters: number[],
-  studentIds: number[],
-) {
-  const deadline = isoInstant(sql.ref<string>('task_groups.deadline'));
-  const { rows } = await sql<Column>`
-    select ${taskColumns}, ${deadline} as deadline, null as carried_from, (
-      select json_object_agg(user_id, ${cell()}) from results
+export const findColumns = statement(
+  (
+    _,
+    groupId: Blank<number>,
+    quarters: Blank<number[]>,
+    studentIds: Blank<number[]>,
+  ) => sql<Column>`
+    select ${taskColumns}, ${groupDeadline} as deadline, null as carried_from, (
+      select json_object_agg(user_id, ${cell}) from results
       where task_id = tasks.id and group_id = task_groups.group_id) as cells
     from task_groups join tasks on tasks.id = task_id
-    where group_id = ${journal.id} and task_groups.quarter = any(${quarters}) and ${counts()}
+    where group_id = ${groupId} and task_groups.quarter = any(${quarters}) and ${counts}
     union all
-    select ${taskColumns}, ${deadline}, classes.name, json_build_object(user_id, ${cell()})
+    select ${taskColumns}, ${groupDeadline}, classes.name, json_build_object(user_id, ${cell})
     from ${resultsWithTasks}
-    where results.moved and user_id = any(${studentIds}) and group_id <> ${journal.id}
-      and tasks.subject_id = ${journal.subjectId} and classes.school_year = ${journal.schoolYear}
-      and task_groups.quarter = any(${quarters}) and ${counts()}
-    order by carried_from nulls first, deadline, id`.execute(db);
-  return rows;
-}
+    where results.moved and user_id = any(${studentIds}) and group_id <> ${groupId}
+      and (tasks.subject_id, classes.school_year) = (
+        select subject_id, (select school_year from classes where id = class_id)
+        from teaching_groups where id = ${groupId})
+      and task_groups.quarter = any(${quarters}) and ${counts}
+    order by carried_from nulls first, deadline, id`,
+);
 
 interface OwnWork extends JournalTask {
   cell: JournalCell;
@@ -139,11 +141,11 @@ interface OwnWork extends JournalTask {
 
 export async function findOwnWork({ db, actor }: Context, schoolYear: number, quarters: number[]) {
   const { rows } = await sql<OwnWork>`
-    select ${taskColumns}, results.deadline, ${cell()} as cell, group_id, tasks.subject_id,
+    select ${taskColumns}, results.deadline, ${cell} as cell, group_id, tasks.subject_id,
       task_groups.quarter, case when results.moved then classes.name end as carried_from
     from ${resultsWithTasks}
     where user_id = ${actor.id} and classes.school_year = ${schoolYear}
-      and task_groups.quarter = any(${quarters}) and ${counts()}
+      and task_groups.quarter = any(${quarters}) and ${counts}
     order by task_groups.deadline, tasks.id`.execute(db);
   return rows;
 }

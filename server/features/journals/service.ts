@@ -8,7 +8,7 @@ import * as queries from './queries';
 import { refuse } from './refusals';
 
 async function readableJournal(ctx: Context, id: number) {
-  const journal = await queries.findJournal(ctx, id);
+  const [journal] = await queries.findJournal(ctx, id);
   if (!journal) throw refuse('journal_not_found');
   return journal;
 }
@@ -43,7 +43,7 @@ export async function getJournal(ctx: Context, id: number, asked?: Period): Prom
   const journal = await readableJournal(ctx, id);
   const period = periodToShow(journal, asked);
   const presentIds = journal.students.filter(({ left }) => !left).map(({ userId }) => userId);
-  const columns = await queries.findColumns(ctx.db, journal, QUARTERS_OF[period], presentIds);
+  const columns = await queries.findColumns(ctx, id, QUARTERS_OF[period], presentIds);
   const tasks = mergeByTask(columns);
 
   const rows = journal.students.map(({ userId, name, left, marks }) => {

@@ -1,7 +1,8 @@
 import type { Named } from '@common/contract/fields';
 import type { ResourceQuery } from '@common/contract/resources';
 import type { Context } from '@server/platform/context';
-import { isAnyOf, matchesWords, paginate } from '@server/platform/database/fragments';
+import { isAnyOf, matchesWords } from '@server/platform/database/fragments';
+import { paginate } from '@server/platform/database/lists';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type SqlBool, type Updateable } from 'kysely';
 

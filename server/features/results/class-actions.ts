@@ -4,6 +4,7 @@ import { type Context, inTransaction } from '@server/platform/context';
 import { changeResults, type ResultChange } from './ledger';
 import { lockTaught } from './ledger-queries';
 import { checkScore } from './marking';
+import { canBeAccepted } from './presenting';
 import { refuse } from './refusals';
 import { listResults } from './service';
 
@@ -57,7 +58,12 @@ export function excuseStudents(
 
 export function acceptAutoScores(ctx: Context, taskId: number, userIds?: number[]) {
   const set = { awaitsAcceptance: false };
-  return changeEach(ctx, taskId, userIds, (row) => row.canBeAccepted && { set, event: 'accepted' });
+  return changeEach(
+    ctx,
+    taskId,
+    userIds,
+    (row) => canBeAccepted(row) && { set, event: 'accepted' },
+  );
 }
 
 export function scoreMissingWork(

@@ -1,9 +1,11 @@
 import type { Answer } from '@common/contract/results';
 import { isoInstant } from '@server/platform/database/fragments';
+import { type Blank } from '@server/platform/database/statement';
 import type { Database } from '@server/platform/database/tables';
 import { sql } from 'kysely';
 
 import { fileJson } from '../files/file-json';
+import { personName } from '../tasks/columns';
 
 export const resultsWithTasks = (db: Database) =>
   db.selectFrom('results').innerJoin('tasks', 'tasks.id', 'results.taskId');
@@ -28,10 +30,29 @@ export const standingColumns = [
   'results.teacherComment',
 ] as const;
 
-/** Accepting the auto score would make it the final one. */
-export const canBeAccepted = sql<boolean>`(results.awaits_acceptance and not tasks.has_parts_to_mark
-  and results.handed_in_at is not null and results.auto_score is not null
-  and results.teacher_score is null)`;
+/** All that a change of a result is worked out from. */
+export const ledgerColumns = [
+  ...standingColumns,
+  'results.taskId',
+  'results.userId',
+  'results.revision',
+  'results.awaitsAcceptance',
+  'results.earlierScore',
+  'tasks.maxScore',
+  'tasks.needsHandIn',
+  'tasks.closesAtDeadline',
+  'tasks.hasPartsToMark',
+] as const;
+
+/** A task's results as a teacher's table lists them. */
+export const resultsOfTask = (db: Database, taskId: number | Blank<number>) =>
+  resultsWithTasks(db)
+    .innerJoin('users', 'users.id', 'results.userId')
+    .innerJoin('teachingGroups', 'teachingGroups.id', 'results.groupId')
+    .innerJoin('classes', 'classes.id', 'teachingGroups.classId')
+    .select(ledgerColumns)
+    .select([personName.as('name'), 'classId', 'classes.name as className', 'moved'])
+    .where('taskId', '=', taskId);
 
 /** The answer of the `results` row, or `null` before its first save. */
 export const answerJson = sql<Answer | null>`(

@@ -1,18 +1,17 @@
 import type { Context } from '@server/platform/context';
 import { isAnyOf } from '@server/platform/database/fragments';
+import { type Blank, statement } from '@server/platform/database/statement';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, type Selectable, sql } from 'kysely';
 
 import { teachesGroup } from '../groups/scope';
 import { isOwnResult, taskIsLive } from '../tasks/conditions';
-import { canBeAccepted, resultsWithTasks, standingColumns } from './columns';
+import { ledgerColumns, resultsOfTask, resultsWithTasks, workColumns } from './columns';
 
 /** Locks are always taken in one order: the task, its results by student, then an answer. */
 const locked = (db: Database, taskId: number) =>
   resultsWithTasks(db)
-    .select(standingColumns)
-    .select(['taskId', 'userId', 'results.revision', 'awaitsAcceptance', 'earlierScore'])
-    .select(['maxScore', 'needsHandIn', 'closesAtDeadline', 'hasPartsToMark'])
+    .select(ledgerColumns)
     .where('taskId', '=', taskId)
     .orderBy('userId')
     .forShare('tasks')
@@ -27,23 +26,23 @@ export function lockOwn({ db, actor }: Context, taskId: number) {
     .executeTakeFirst();
 }
 
-const lockedForTeacher = ({ db, actor }: Context, taskId: number) =>
-  locked(db, taskId).select(taskIsLive().as('live')).where(teachesGroup(actor, 'results.groupId'));
+/** With the work, so that a mark can be answered without reading the result again. */
+export const lockOneTaught = statement(
+  ({ db, actor }, taskId: Blank<number>, userId: Blank<number>) =>
+    resultsOfTask(db, taskId)
+      .select([...workColumns, taskIsLive.as('live')])
+      .where('userId', '=', userId)
+      .where(teachesGroup(actor, 'results.groupId'))
+      .forShare('tasks')
+      .forNoKeyUpdate('results'),
+);
 
-export function lockOneTaught(ctx: Context, taskId: number, userId: number) {
-  return lockedForTeacher(ctx, taskId)
-    .select(['questions', 'descriptorIds', 'questionPoints', 'teacherMarks'])
-    .where('userId', '=', userId)
-    .executeTakeFirst();
-}
-
-export function lockTaught(ctx: Context, taskId: number, userIds?: number[]) {
+export function lockTaught({ db, actor }: Context, taskId: number, userIds?: number[]) {
   const groupDeadline = sql<string>`(select deadline from task_groups
     where task_id = results.task_id and group_id = results.group_id)`;
-  const all = lockedForTeacher(ctx, taskId).select([
-    groupDeadline.as('groupDeadline'),
-    canBeAccepted.as('canBeAccepted'),
-  ]);
+  const all = locked(db, taskId)
+    .select([groupDeadline.as('groupDeadline'), taskIsLive.as('live')])
+    .where(teachesGroup(actor, 'results.groupId'));
   return (userIds ? all.where(isAnyOf('userId', userIds)) : all).execute();
 }
 

@@ -19,8 +19,8 @@ export interface ResultChange {
  * The only writer of results: it works out the final score and keeps the history, so that neither
  * can be forgotten. The rows must be locked. A change raises the revision unless it sets one.
  */
-export async function changeResults(ctx: Context, changes: ResultChange[]): Promise<void> {
-  if (changes.length === 0) return;
+export async function changeResults(ctx: Context, changes: ResultChange[]) {
+  if (changes.length === 0) return [];
   const at = new Date().toISOString();
   const events: queries.NewEvent[] = [];
   const rows = changes.map(({ row, set, event, work }) => {
@@ -48,6 +48,7 @@ export async function changeResults(ctx: Context, changes: ResultChange[]): Prom
     return { ...next, finalScore, markedAt: finalScore === null ? null : markedAt };
   });
   await queries.writeResults(ctx.db, rows, events);
+  return rows;
 }
 
 export async function lockOwnResult(ctx: Context, taskId: number) {

@@ -7,8 +7,9 @@ import { isInRange } from '@common/rules/scores';
 import { isReturned, statusOf } from '@common/rules/task-status';
 import { type Context, inTransaction } from '@server/platform/context';
 
-import { changeResults, outdateAnswer, type ResultChange } from './ledger';
+import { changeResults, type LockedResult, outdateAnswer, type ResultChange } from './ledger';
 import { lockOneTaught } from './ledger-queries';
+import { withAcceptance, workForTeacher } from './presenting';
 import { refuse } from './refusals';
 import { getResult } from './service';
 
@@ -29,33 +30,35 @@ function checkedPoints(questions: Question[], given: Record<string, number>) {
 }
 
 async function lockResult(ctx: Context, taskId: number, userId: number) {
-  const found = await lockOneTaught(ctx, taskId, userId);
+  const [found] = await lockOneTaught(ctx, taskId, userId);
   if (!found) throw refuse('result_not_found');
   if (!found.live) throw refuse('task_not_live');
-  const { questions, descriptorIds, questionPoints, teacherMarks, ...row } = found;
-  return { row, questions, notes: { descriptorIds, questionPoints, teacherMarks } };
+  const { answer, questions, descriptorIds, questionPoints, teacherMarks, ...row } = found;
+  return { found, row, notes: { descriptorIds, questionPoints, teacherMarks } };
 }
 
 function checkRevision(seen: number | undefined, current: number): void {
   if (seen !== undefined && seen !== current) throw refuse('result_changed');
 }
 
-export async function markWork(
+export function markWork(
   ctx: Context,
   taskId: number,
   userId: number,
   { revision, accept, ...marking }: Marking,
 ): Promise<Result> {
-  await inTransaction(ctx, async (ctx) => {
-    const { row, questions, notes } = await lockResult(ctx, taskId, userId);
+  return inTransaction(ctx, async (ctx) => {
+    const { found, row, notes } = await lockResult(ctx, taskId, userId);
+    const shown = (changed?: LockedResult) =>
+      workForTeacher(withAcceptance(Object.assign(found, changed, { canMark: true })));
     checkScore('teacherScore', marking.teacherScore, row.maxScore);
     const set: ResultChange['set'] = { ...marking };
     if (marking.questionPoints)
-      set.questionPoints = checkedPoints(questions, marking.questionPoints);
+      set.questionPoints = checkedPoints(found.questions, marking.questionPoints);
     if (accept) set.awaitsAcceptance = false;
     const next = { ...row, ...notes, ...set };
     // Checked before the revision, so that a retry whose first reply was lost succeeds.
-    if (isDeepStrictEqual(next, { ...row, ...notes })) return;
+    if (isDeepStrictEqual(next, { ...row, ...notes })) return shown();
     checkRevision(revision, row.revision);
 
     const isScored = next.teacherScore !== row.teacherScore;
@@ -64,9 +67,9 @@ export async function markWork(
     const change: ResultChange = { row, set };
     if (next.awaitsAcceptance !== row.awaitsAcceptance) change.event = 'accepted';
     if (isScored || next.teacherComment !== row.teacherComment) change.event = 'scored';
-    await changeResults(ctx, [change]);
+    const [changed] = await changeResults(ctx, [change]);
+    return shown(changed);
   });
-  return getResult(ctx, taskId, userId);
 }
 
 export async function returnForRework(

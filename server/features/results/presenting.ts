@@ -2,7 +2,7 @@ import type { PageMarks } from '@common/contract/page-marks';
 import type { Answer, OwnResult, Standing } from '@common/contract/results';
 import type { Question } from '@common/contract/tasks';
 import { reviewOf } from '@common/rules/question-checking';
-import { percentOf } from '@common/rules/scores';
+import { finalScoreOf, percentOf } from '@common/rules/scores';
 import {
   type AttemptFacts,
   canTakeBack,
@@ -55,6 +55,22 @@ const autoScoreForStudent = (row: StoredStanding) =>
 export function withOwnStanding<Row extends StoredStanding>(row: Row): Row & Derived {
   return Object.assign(withStanding(row), { autoScore: autoScoreForStudent(row) });
 }
+
+type Acceptance = Pick<StoredStanding, 'handedInAt' | 'autoScore' | 'teacherScore'> & {
+  awaitsAcceptance: boolean;
+  hasPartsToMark: boolean;
+};
+
+/** Accepting the auto score would make it the final one. */
+export function canBeAccepted(row: Acceptance): boolean {
+  if (!row.awaitsAcceptance || row.teacherScore !== null) return false;
+  return finalScoreOf({ ...row, awaitsAcceptance: false }, row.hasPartsToMark) !== null;
+}
+
+export const withAcceptance = <Row extends Acceptance>(row: Row): Row => ({
+  ...row,
+  awaitsAcceptance: canBeAccepted(row),
+});
 
 export function workForTeacher<Row extends StoredWork>(row: Row): Row & OwnResult {
   const now = Date.now();

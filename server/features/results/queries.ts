@@ -1,11 +1,12 @@
 import type { Responses } from '@common/contract/tasks';
 import type { Context } from '@server/platform/context';
+import { type Blank, type SqlContext, statement } from '@server/platform/database/statement';
 import { sql, type SqlBool } from 'kysely';
 
 import { teachesGroup } from '../groups/scope';
 import { personName } from '../tasks/columns';
 import { isOwnResult, overseesResult, overseesTask, taskIsLive } from '../tasks/conditions';
-import { canBeAccepted, ofResult, resultsWithTasks, standingColumns, workColumns } from './columns';
+import { ofResult, resultsOfTask, resultsWithTasks, workColumns } from './columns';
 
 const LONGEST_HISTORY = 500;
 const COMMENTS_LOOKED_AT = 1000;
@@ -20,21 +21,12 @@ export function findOverseenTask({ db, actor }: Context, id: number) {
     .executeTakeFirst();
 }
 
-const rowsOf = ({ db, actor }: Context, taskId: number) =>
-  resultsWithTasks(db)
-    .innerJoin('users', 'users.id', 'results.userId')
-    .innerJoin('teachingGroups', 'teachingGroups.id', 'results.groupId')
-    .innerJoin('classes', 'classes.id', 'teachingGroups.classId')
-    .select(standingColumns)
-    .select(['maxScore', 'needsHandIn', 'userId', personName.as('name')])
-    .select(['classId', 'classes.name as className'])
-    .select(['moved', 'earlierScore', 'results.revision', canBeAccepted.as('awaitsAcceptance')])
-    .select(
-      sql<boolean>`(${teachesGroup(actor, 'results.groupId')} and ${taskIsLive()}) is true`.as(
-        'canMark',
-      ),
-    )
-    .where('taskId', '=', taskId);
+const rowsOf = ({ db, actor }: SqlContext, taskId: number | Blank<number>) =>
+  resultsOfTask(db, taskId).select(
+    sql<boolean>`(${teachesGroup(actor, 'results.groupId')} and ${taskIsLive}) is true`.as(
+      'canMark',
+    ),
+  );
 
 export function listResults(ctx: Context, taskId: number) {
   return rowsOf(ctx, taskId)
@@ -45,14 +37,13 @@ export function listResults(ctx: Context, taskId: number) {
     .execute();
 }
 
-const mayRead = ({ actor }: Context, userId: number) =>
-  userId === actor.id
-    ? isOwnResult(actor)
-    : sql<SqlBool>`results.user_id = ${userId} and ${overseesResult(actor)}`;
+const mayRead = ({ actor }: SqlContext, userId: number | Blank<number>) => sql<SqlBool>`
+  results.user_id = ${userId} and case when results.user_id = ${actor.id}
+    then ${isOwnResult(actor)} else ${overseesResult(actor)} end`;
 
-export function findResult(ctx: Context, taskId: number, userId: number) {
-  return rowsOf(ctx, taskId).select(workColumns).where(mayRead(ctx, userId)).executeTakeFirst();
-}
+export const findResult = statement((ctx, taskId: Blank<number>, userId: Blank<number>) =>
+  rowsOf(ctx, taskId).select(workColumns).where(mayRead(ctx, userId)),
+);
 
 export async function listEvents(ctx: Context, taskId: number, userId: number) {
   const readable = await resultsWithTasks(ctx.db)

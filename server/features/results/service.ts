@@ -9,7 +9,7 @@ import type {
 import type { Context } from '@server/platform/context';
 
 import { refuse as refuseTask } from '../tasks/refusals';
-import { withStanding, workForStudent, workForTeacher } from './presenting';
+import { withAcceptance, withStanding, workForStudent, workForTeacher } from './presenting';
 import * as queries from './queries';
 import { questionStatistics } from './question-statistics';
 import { refuse } from './refusals';
@@ -25,11 +25,11 @@ async function getOverseenTask(ctx: Context, taskId: number) {
 export async function listResults(ctx: Context, taskId: number): Promise<List<ResultRow>> {
   const rows = await queries.listResults(ctx, taskId);
   if (rows.length === 0) await getOverseenTask(ctx, taskId);
-  return wholeList(rows.map(withStanding));
+  return wholeList(rows.map(withAcceptance).map(withStanding));
 }
 
 export async function getResult(ctx: Context, taskId: number, userId: number): Promise<Result> {
-  const row = await queries.findResult(ctx, taskId, userId);
+  const [row] = (await queries.findResult(ctx, taskId, userId)).map(withAcceptance);
   if (!row) throw refuse('result_not_found');
   return userId === ctx.actor.id ? workForStudent(row) : workForTeacher(row);
 }

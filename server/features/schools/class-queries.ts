@@ -1,9 +1,10 @@
 import type { ClassesQuery } from '@common/contract/schools';
 import { type ClassName, formatClassName, parseClassName } from '@common/rules/class-name';
 import { sortKey } from '@common/rules/sort-key';
-import { type Actor, hasRole } from '@server/platform/context';
-import { paginate } from '@server/platform/database/fragments';
+import { hasRole } from '@server/platform/context';
+import { listStatement } from '@server/platform/database/lists';
 import { isMarked } from '@server/platform/database/marks';
+import { type SqlContext } from '@server/platform/database/statement';
 import type { Database } from '@server/platform/database/tables';
 import { sql, type SqlBool } from 'kysely';
 
@@ -39,7 +40,7 @@ const naming = (name: ClassName) => ({
   sortKey: sortKey(name.grade, name.letter),
 });
 
-export function findClasses(db: Database, actor: Actor, query: ClassesQuery) {
+function soughtClasses({ db, actor }: SqlContext, query: ClassesQuery) {
   const sought = parseClassName(query.q);
   let filtered = classes(db)
     .where(isMarked('classes.archivedAt'), '=', query.archived)
@@ -51,15 +52,17 @@ export function findClasses(db: Database, actor: Actor, query: ClassesQuery) {
         : sql<SqlBool>`classes.id in ${classIdsOf(actor.id)}`,
     );
   if (query.schoolId) filtered = filtered.where('schoolId', '=', query.schoolId);
-  return paginate(filtered, query, (page) =>
-    page
-      .select(COLUMNS)
-      .orderBy('schools.sortKey')
-      .orderBy('schoolId')
-      .orderBy('classes.schoolYear', 'desc')
-      .orderBy('classes.sortKey'),
-  );
+  return filtered;
 }
+
+export const findClasses = listStatement(soughtClasses, (page) =>
+  page
+    .select(COLUMNS)
+    .orderBy('schools.sortKey')
+    .orderBy('schoolId')
+    .orderBy('classes.schoolYear', 'desc')
+    .orderBy('classes.sortKey'),
+);
 
 export function findClassesOf(db: Database, schoolId: number) {
   return presentClasses(db).where('schoolId', '=', schoolId).orderBy('classes.sortKey').execute();

@@ -12,8 +12,7 @@ import * as queries from './class-queries';
 import { refuseSchool } from './refusals';
 import { getSchool, lockSchool } from './service';
 
-export const listClasses = ({ db, actor }: Context, query: ClassesQuery) =>
-  queries.findClasses(db, actor, query);
+export const listClasses = (ctx: Context, query: ClassesQuery) => queries.findClasses(ctx, query);
 
 export const classesOf = ({ db }: Context, school: School) => queries.findClassesOf(db, school.id);
 

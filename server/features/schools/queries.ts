@@ -1,7 +1,8 @@
 import type { FirstSteps, SchoolsQuery } from '@common/contract/schools';
 import type { Quarter } from '@common/rules/school-year';
 import type { Actor } from '@server/platform/context';
-import { matchesWords, paginate } from '@server/platform/database/fragments';
+import { matchesWords } from '@server/platform/database/fragments';
+import { paginate } from '@server/platform/database/lists';
 import { isMarked, markedSince } from '@server/platform/database/marks';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type Updateable } from 'kysely';

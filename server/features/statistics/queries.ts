@@ -83,7 +83,7 @@ export async function findTasksByDay(db: Database, scope: Scope, { from, to }: P
       from results
       where task_id = task_groups.task_id and group_id = task_groups.group_id and not excused
     ) work
-    where ${groupIsIn(scope)} and ${taskIsLive()} and ${day} between ${from} and ${to}
+    where ${groupIsIn(scope)} and ${taskIsLive} and ${day} between ${from} and ${to}
       and tasks.publish_at between ${from}::date - 2 and ${to}::date + 3
     group by 1`.execute(db);
   return rows;

@@ -2,7 +2,7 @@ import { statusOf } from '@common/rules/task-status';
 import { openTestApp } from '@server/testing/test-app';
 import fc from 'fast-check';
 import { sql } from 'kysely';
-import { expect, onTestFinished, test } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
 
 import { resultStatus } from './conditions';
 
@@ -26,10 +26,12 @@ const attempts = fc.record({
 test('the database filters by the same status that the rule gives', async () => {
   const app = await openTestApp();
   onTestFinished(() => app.close());
+  onTestFinished(() => void vi.useRealTimers());
   await fc.assert(
     fc.asyncProperty(fc.array(attempts, { minLength: 30 }), moments, async (all, now) => {
+      vi.setSystemTime(now);
       const { rows } = await sql`
-        select ${resultStatus(now)} as status
+        select ${resultStatus} as status
         from json_to_recordset(${JSON.stringify(all)}) given ("needsHandIn" boolean,
             deadline timestamptz, attempt integer, "startedAt" timestamptz, excused boolean,
             "handedInAt" timestamptz, "tickedOffAt" timestamptz, "finalScore" numeric),

@@ -1,25 +1,25 @@
 import { startOfMinute, type TaskStatus } from '@common/rules/task-status';
-import { type Actor, hasRole } from '@server/platform/context';
+import { hasRole } from '@server/platform/context';
+import { clock, type SqlActor } from '@server/platform/database/statement';
 import { sql, type SqlBool } from 'kysely';
 
 import { teachesGroup } from '../groups/scope';
 import { administersSchool } from '../schools/scope';
 
-const instant = (time: number) => sql`${new Date(time).toISOString()}::timestamptz`;
+const thisMinute = clock(() => startOfMinute(Date.now()));
 
 /** The joined `tasks` row is published and not archived: students see it, and it counts. */
-export const taskIsLive = (now = Date.now()) =>
-  sql<SqlBool>`(tasks.publish_at <= ${instant(now)} and tasks.archived_at is null)`;
+export const taskIsLive = sql<SqlBool>`(tasks.publish_at <= ${clock()} and tasks.archived_at is null)`;
 
-export const deadlineHasPassed = (column: string, now = Date.now()) =>
-  sql<SqlBool>`(${sql.ref(column)} < ${instant(startOfMinute(now))})`;
+export const deadlineHasPassed = (column: string) =>
+  sql<SqlBool>`(${sql.ref(column)} < ${thisMinute})`;
 
 /** `statusOf` over `results` and `tasks`, to filter and count by. A test holds the two together. */
-export const resultStatus = (now = Date.now()) => sql<TaskStatus>`(case
+export const resultStatus = sql<TaskStatus>`(case
   when results.final_score is not null or results.excused
     or (not tasks.needs_hand_in and results.ticked_off_at is not null) then 'completed'
   when results.handed_in_at is not null then 'under_review'
-  when tasks.needs_hand_in and ${deadlineHasPassed('results.deadline', now)} then 'overdue'
+  when tasks.needs_hand_in and ${deadlineHasPassed('results.deadline')} then 'overdue'
   when results.started_at is not null or results.attempt > 1 then 'in_progress'
   else 'not_started' end)`;
 
@@ -29,13 +29,13 @@ export const resultIsUntouched = sql<SqlBool>`(results.started_at is null and re
   and (results.revision = 0 or not exists (select from result_events
     where (task_id, user_id, kind) = (results.task_id, results.user_id, 'scored'))))`;
 
-export const administersTask = (actor: Actor) => administersSchool(actor, 'tasks.schoolId');
+export const administersTask = (actor: SqlActor) => administersSchool(actor, 'tasks.schoolId');
 
 /** A draft may have no groups yet, so it is its author's too. */
-export const isOwnDraft = ({ id, schoolId }: Actor) =>
+export const isOwnDraft = ({ id, schoolId }: SqlActor) =>
   sql<SqlBool>`(tasks.publish_at is null and tasks.author_id = ${id} and tasks.school_id = ${schoolId})`;
 
-export const teachesTask = (actor: Actor) =>
+export const teachesTask = (actor: SqlActor) =>
   hasRole(actor, 'teacher')
     ? sql<boolean>`(${isOwnDraft(actor)} is true
         or exists (select from task_groups where task_groups.task_id = tasks.id
@@ -43,19 +43,19 @@ export const teachesTask = (actor: Actor) =>
     : sql.lit(false);
 
 /** The student has moved to the actor, in whose journal this result now counts. */
-const inheritsResult = (actor: Actor) => sql<SqlBool>`(
-  results.moved and tasks.school_id = ${actor.schoolId} and ${taskIsLive()} and exists (
+const inheritsResult = (actor: SqlActor) => sql<SqlBool>`(
+  results.moved and tasks.school_id = ${actor.schoolId} and ${taskIsLive} and exists (
     select from group_students place join teaching_groups present on present.id = place.group_id
     where place.user_id = results.user_id and place.subject_id = tasks.subject_id
       and present.archived_at is null and ${teachesGroup(actor, 'place.groupId')}))`;
 
-export const overseesResult = (actor: Actor) => sql<SqlBool>`(
+export const overseesResult = (actor: SqlActor) => sql<SqlBool>`(
   ${teachesGroup(actor, 'results.groupId')} or ${administersTask(actor)}
   or ${inheritsResult(actor)})`;
 
-export const overseesTask = (actor: Actor) => sql<SqlBool>`(
+export const overseesTask = (actor: SqlActor) => sql<SqlBool>`(
   ${teachesTask(actor)} or ${administersTask(actor)}
   or exists (select from results where results.task_id = tasks.id and ${inheritsResult(actor)}))`;
 
-export const isOwnResult = (actor: Actor) =>
-  sql<SqlBool>`(results.user_id = ${actor.id} and ${taskIsLive()})`;
+export const isOwnResult = (actor: SqlActor) =>
+  sql<SqlBool>`(results.user_id = ${actor.id} and ${taskIsLive})`;

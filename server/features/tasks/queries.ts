@@ -1,7 +1,8 @@
 import type { Task, TaskCounts, TaskGroup, TaskListQuery } from '@common/contract/tasks';
 import type { TaskFilter } from '@common/rules/task-kinds';
 import type { Actor, Context } from '@server/platform/context';
-import { isoInstant, matchesWords, paginate } from '@server/platform/database/fragments';
+import { isoInstant, matchesWords } from '@server/platform/database/fragments';
+import { paginate } from '@server/platform/database/lists';
 import { type Expression, sql, type SqlBool } from 'kysely';
 
 import { teachesGroup } from '../groups/scope';
@@ -34,7 +35,7 @@ const countedGroups = (actor: Actor) => sql<CountedGroup[]>`(
         'marked', count(final_score),
         'missing', count(*) filter (where status = 'overdue'))
       from (
-        select ${resultStatus()} as status, final_score,
+        select ${resultStatus} as status, final_score,
           case when tasks.needs_hand_in then handed_in_at else ticked_off_at end as done_at
         from results
         where results.task_id = tasks.id and results.group_id = task_groups.group_id
@@ -101,17 +102,17 @@ function statusCondition(status: TaskFilter | undefined, inScope: GroupScope) {
     case 'draft':
       return sql<SqlBool>`tasks.archived_at is null and tasks.publish_at is null`;
     case 'scheduled':
-      return sql<SqlBool>`tasks.archived_at is null and not ${taskIsLive()}`;
+      return sql<SqlBool>`tasks.archived_at is null and not ${taskIsLive}`;
     case 'open':
-      return sql<SqlBool>`${taskIsLive()} and ${isOpen}`;
+      return sql<SqlBool>`${taskIsLive} and ${isOpen}`;
     case 'past':
-      return sql<SqlBool>`${taskIsLive()} and not ${isOpen}`;
+      return sql<SqlBool>`${taskIsLive} and not ${isOpen}`;
     case 'to_mark':
       // The status implies the two conditions before it, which lead to the partial index.
-      return sql<SqlBool>`${taskIsLive()} and exists (
+      return sql<SqlBool>`${taskIsLive} and exists (
         select from results where results.task_id = tasks.id and ${inScope('results.groupId')}
           and handed_in_at is not null and final_score is null
-          and ${resultStatus()} = 'under_review')`;
+          and ${resultStatus} = 'under_review')`;
   }
 }
 

@@ -1,8 +1,10 @@
 import type { Named } from '@common/contract/fields';
 import type { SlipsBody, UserDetails, UsersQuery } from '@common/contract/users';
 import { type Actor, hasRole } from '@server/platform/context';
-import { isAnyOf, isoInstant, matchesWords, paginate } from '@server/platform/database/fragments';
+import { isAnyOf, isoInstant, matchesWords } from '@server/platform/database/fragments';
+import { listStatement } from '@server/platform/database/lists';
 import { isMarked } from '@server/platform/database/marks';
+import { type SqlActor, type SqlContext } from '@server/platform/database/statement';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type SelectQueryBuilder, sql, type SqlBool } from 'kysely';
 
@@ -13,17 +15,24 @@ const teacherClasses = sql<Named[] | null>`case when 'teacher' = any(roles) then
   select json_agg(json_build_object('id', id, 'name', name) order by sort_key)
   from classes where id = any(array${classIdsOf(sql`users.id`)})) end`;
 
-// The limit keeps the planner from reading every school's memberships for one page.
-const presentMembership = sql<{ classId: number }>`(
-  select class_id from class_members where user_id = users.id and left_at is null limit 1
-)`.as('membership');
+const presentClassId = sql<number | null>`(
+  select class_id from class_members where user_id = users.id and left_at is null)`;
 
-/** The accounts are chosen first, so that those skipped on the way to a page cost no look-ups. */
-const described = (db: Database, chosen: SelectQueryBuilder<Tables, 'users', object>) =>
+type Chosen = SelectQueryBuilder<Tables, 'users', object>;
+
+// Without the offset, the planner would look each class up again for the join that follows.
+const withClassIds = (db: Database, chosen: Chosen) =>
   db
     .selectFrom(chosen.selectAll().as('users'))
+    .selectAll()
+    .select(presentClassId.as('classId'))
+    .offset(sql.lit(0));
+
+/** The accounts are chosen first, so that those skipped on the way to a page cost no look-ups. */
+const described = (db: Database, chosen: Chosen) =>
+  db
+    .selectFrom(withClassIds(db, chosen).as('users'))
     .leftJoin('schools', 'schools.id', 'users.schoolId')
-    .leftJoinLateral(presentMembership, (join) => join.onTrue())
     .leftJoin('classes', 'classes.id', 'classId')
     .select(['users.id', 'users.schoolId', 'lastName', 'firstName', 'patronymic', 'username'])
     .select(['email', 'roles', 'allSchools', 'lastSignInAt', 'classId'])
@@ -42,7 +51,7 @@ const isUnused = sql<SqlBool>`(last_sign_in_at is null and must_change_password 
 const studiesIn = (classId: number) => sql<SqlBool>`id in
   (select user_id from class_members where class_id = ${classId} and left_at is null)`;
 
-function seenBy(actor: Actor, onlyAsTeacher = false) {
+function seenBy(actor: SqlActor, onlyAsTeacher = false) {
   if (hasRole(actor, 'admin') && !onlyAsTeacher) return administersSchool(actor, 'schoolId');
   return sql<SqlBool>`id in (
     select s.user_id from group_students s
@@ -50,7 +59,7 @@ function seenBy(actor: Actor, onlyAsTeacher = false) {
     where ${teachesGroup(actor, 'g.id')})`;
 }
 
-export function findUsers(db: Database, actor: Actor, query: UsersQuery) {
+function filtered({ db, actor }: SqlContext, query: UsersQuery) {
   let users = db
     .selectFrom('users')
     .where(seenBy(actor, query.mine))
@@ -62,8 +71,12 @@ export function findUsers(db: Database, actor: Actor, query: UsersQuery) {
   if (query.role) users = users.where(sql<SqlBool>`${query.role} = any(roles)`);
   if (query.q.includes('@')) users = users.where('email', '^@', query.q.toLowerCase());
   else if (query.q) users = users.where(matchesWords('searchText', query.q));
-  return paginate(users, query, (page) => described(db, page.orderBy('sortKey').orderBy('id')));
+  return users;
 }
+
+export const findUsers = listStatement(filtered, (page, { db }) =>
+  described(db, page.orderBy('sortKey').orderBy('id')),
+);
 
 export function findUser(db: Database, actor: Actor, id: number) {
   const lastPasswordReset = sql<UserDetails['lastPasswordReset']>`(

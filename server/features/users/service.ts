@@ -17,9 +17,9 @@ function present<Row extends UserRow>(actor: Actor, row: Row): Row & User {
   });
 }
 
-export async function listUsers({ db, actor }: Context, query: UsersQuery): Promise<List<User>> {
-  const { items, total } = await findUsers(db, actor, query);
-  return { items: items.map((row) => present(actor, row)), total };
+export async function listUsers(ctx: Context, query: UsersQuery): Promise<List<User>> {
+  const { items, total } = await findUsers(ctx, query);
+  return { items: items.map((row) => present(ctx.actor, row)), total };
 }
 
 export type Account = UserRow & UserDetails;

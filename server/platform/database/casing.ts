@@ -22,9 +22,13 @@ export class SnakeCaseDialect extends PostgresDialect {
   }
 }
 
-/** Renames the columns of each answer before pg makes rows from them. */
-export function readColumnsInCamelCase(client: pg.PoolClient): void {
-  client.connection.prependListener('rowDescription', ({ fields }: { fields: pg.FieldDef[] }) => {
-    for (const field of fields) field.name = spelling.inCode(field.name);
+export function rowsInCamelCase({ fields, rows }: pg.QueryArrayResult) {
+  const names = fields.map(({ name }) => spelling.inCode(name));
+  // Copies of one object share its hidden class, which keeps whatever reads them fast.
+  const blankRow = Object.fromEntries<unknown>(names.map((name) => [name, null]));
+  return rows.map((values) => {
+    const row = { ...blankRow };
+    names.forEach((name, place) => (row[name] = values[place]));
+    return row;
   });
 }

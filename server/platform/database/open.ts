@@ -46,8 +46,9 @@ export function openServerDatabase(connectionString: string, connections: number
     idleTimeoutMillis: 10 * 60_000,
     keepAlive: true,
     statement_timeout: LONGEST_WAIT_MS,
-    // Compiling a query takes longer than any of ours runs.
-    options: '-c jit=off -c timezone=UTC',
+    // Compiling a query takes longer than any of ours runs. The default cost of a page is that of a
+    // spinning disk, at which a school's 10,000 tasks are all read to find one student's.
+    options: '-c jit=off -c random_page_cost=1.1 -c timezone=UTC',
   });
 }
 

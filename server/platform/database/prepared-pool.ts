@@ -1,7 +1,7 @@
 import type { PostgresPool, PostgresPoolClient } from 'kysely';
 import pg from 'pg';
 
-import { readColumnsInCamelCase } from './casing';
+import { rowsInCamelCase } from './casing';
 
 export const MOST_STATEMENTS = 600;
 // Beyond this it is a bulk insert, whose text changes with the number of rows.
@@ -12,10 +12,13 @@ function preparing(client: pg.PoolClient) {
   const isFull = () => names.size === MOST_STATEMENTS;
   return {
     isFull,
-    query(text: string, values: unknown[]) {
+    async query(text: string, values: unknown[]) {
       const worthIt = values.length > 0 && values.length <= MOST_PARAMETERS;
       if (worthIt && !isFull() && !names.has(text)) names.set(text, `s${names.size}`);
-      return client.query({ name: names.get(text), text, values });
+      const answer = await client.query({ name: names.get(text), text, values, rowMode: 'array' });
+      // A script of several statements, such as a migration, is answered with a list.
+      if (Array.isArray(answer)) return { rows: [] };
+      return { command: answer.command, rowCount: answer.rowCount, rows: rowsInCamelCase(answer) };
     },
     // A full connection is replaced, so that rare statements cannot crowd out frequent ones.
     release: (broken?: boolean) => client.release(broken || isFull()),
@@ -53,7 +56,6 @@ export function createPreparedPool(config: pg.PoolConfig): PostgresPool {
   // A lost connection fails its query and leaves the pool; unheard, it would end the process.
   const ignore = () => {};
   pool.on('error', ignore).on('connect', (client) => client.on('error', ignore));
-  pool.on('connect', readColumnsInCamelCase);
 
   async function connect() {
     const client = await pool.connect();
