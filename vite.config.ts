@@ -5,7 +5,8 @@ import { defineConfig } from 'vite';
 import { compression } from 'vite-plugin-compression2';
 
 import { aliases } from './scripts/aliases.ts';
-import { chunkGroups, preloadCore } from './scripts/web-chunks.ts';
+import { chunkGroups } from './scripts/web-chunks.ts';
+import { compileWhileLoading, preloadCore } from './scripts/web-loading.ts';
 
 export default defineConfig({
   root: 'web',
@@ -19,6 +20,7 @@ export default defineConfig({
     react(),
     tailwind(),
     preloadCore(),
+    compileWhileLoading(),
     optimizeLocales.vite({ locales: ['en', 'ru'] }),
     // Browsers ask for brotli only over HTTPS, so a school's own network needs gzip too.
     !process.env.QUICK_BUILD &&

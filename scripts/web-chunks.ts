@@ -1,4 +1,4 @@
-import { normalizePath, type Plugin, type Rolldown } from 'vite';
+import { normalizePath, type Rolldown } from 'vite';
 
 const components =
   (layer: string) =>
@@ -7,13 +7,20 @@ const components =
 const base = components('base');
 const business = components('business');
 
+/** What every screen needs. As three files it is compiled on three threads. */
+export const CORE = {
+  react: [/node_modules\/react-dom\//],
+  router: [/node_modules\/react-router(-dom)?\//, /node_modules\/(react-)?i18next\//],
+  core: ['web/main/render.tsx', 'web/hooks/useFetch.ts', ...base('Notice', 'TextField')],
+};
+
 /**
  * Left alone, the bundler makes a file for every set of screens that share a module: dozens for
  * one screen, fetched six at a time over plain HTTP. So what most screens need goes into a few
  * tiers instead. Each holds its roots and all that they import, less what an earlier one took.
  */
-const TIERS: Record<string, (string | RegExp)[]> = {
-  core: ['web/main/render.tsx', 'web/hooks/useFetch.ts', ...base('Notice', 'TextField')],
+export const TIERS: Record<string, (string | RegExp)[]> = {
+  ...CORE,
   forms: [
     'web/hooks/useForm.ts',
     'web/domains/installation/',
@@ -56,16 +63,3 @@ export const chunkGroups: Rolldown.CodeSplittingGroup[] = [
     test: (id: string) => roots.some((root) => normalizePath(id).match(root)),
   })),
 ];
-
-/** Lets React download beside the first script, without that script having to wait for it. */
-export const preloadCore = (): Plugin => ({
-  name: 'preload-core',
-  transformIndexHtml: (_, { bundle = {} }) =>
-    Object.values(bundle)
-      .filter((file) => file.type === 'chunk' && file.name === 'core')
-      .map(({ fileName }) => ({
-        tag: 'link',
-        attrs: { rel: 'modulepreload', crossorigin: true, href: `/${fileName}` },
-        injectTo: 'head',
-      })),
-});

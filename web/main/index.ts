@@ -17,3 +17,6 @@ void Promise.allSettled([heldToken() && loadHttp()]).then(() => {
   return import('./render');
 });
 document.documentElement.lang = LOCALES[storedLanguage()];
+
+// The first use of Intl loads the browser's locale data, which is best done while scripts download.
+setTimeout(() => new Intl.DateTimeFormat());

@@ -21,6 +21,8 @@ export async function serveClient(app: FastifyInstance): Promise<void> {
     const isScreen =
       ['GET', 'HEAD'].includes(request.method) && !/^\/(api|assets)\//.test(request.url);
     if (!isScreen) throw refuseRequest('not_found');
-    return reply.code(200).sendFile('index.html');
+    // The two pages differ only in the scripts that they fetch ahead.
+    const page = request.cookies.token ? 'signed-in.html' : 'index.html';
+    return reply.code(200).header('vary', 'cookie').sendFile(page);
   });
 }

@@ -61,3 +61,10 @@ it.each([
   expect('strict-transport-security' in headers).toBe(expected);
   expect(cookies[0].secure ?? false).toBe(expected);
 });
+
+it('names the calls’ script ahead only to a browser that has signed in', async () => {
+  const open = (cookies) => plain.http.inject({ url: '/tasks', cookies });
+  const [guest, user] = [await open({}), await open({ token: 'any' })];
+  expect([guest, user].map(({ body }) => body.includes('/assets/http-'))).toEqual([false, true]);
+  expect(user.headers.vary).toContain('cookie');
+});

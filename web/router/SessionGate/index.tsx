@@ -13,6 +13,14 @@ import { Displaced } from './Displaced';
 
 const OVERLAYS_AFTER_MS = 300;
 
+/** Ahead, so that a dialog opens after the link has dropped, but behind the page being read. */
+async function loadOverlaysLast() {
+  await document.fonts.ready;
+  const urgent = [...document.images].filter(({ fetchPriority }) => fetchPriority === 'high');
+  await Promise.allSettled(urgent.map((picture) => picture.decode()));
+  await loadOverlays();
+}
+
 const OwnPassword = lazyPart(async () => (await import('./OwnPassword')).OwnPassword, RootLoading);
 
 /** Stands before every signed-in screen. */
@@ -21,8 +29,7 @@ export function SessionGate() {
   const isDisplaced = useIsDisplaced();
   useKeepAlive(!isDisplaced);
   useMount(() => void resumeAnswers());
-  // Fetched once the screen is up, so that a dialog still opens after the link has dropped.
-  useTimeout(() => void Promise.allSettled([loadOverlays()]), OVERLAYS_AFTER_MS);
+  useTimeout(() => void Promise.allSettled([loadOverlaysLast()]), OVERLAYS_AFTER_MS);
   if (isDisplaced) return <Displaced />;
   return mustChangePassword ? <OwnPassword /> : <Outlet />;
 }

@@ -8,8 +8,9 @@ import { RecordTable } from '@/components/base/RecordTable';
 import { useFormat } from '@/hooks/useFormat';
 
 import type { ChartProps, Point } from './Chart';
+import { loadChart } from './preload';
 
-const Chart = lazyPart(async () => (await import('./Chart')).Chart);
+const Chart = lazyPart(loadChart);
 
 const hoursOf = (minutes: number) => Math.round(minutes / 6) / 10;
 

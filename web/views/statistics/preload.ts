@@ -8,6 +8,9 @@ export const day: Param<string | undefined> = (text) =>
 
 export const FILTERS = { from: day, to: day, schoolId: param.number(), classId: param.number() };
 
+export const loadChart = async () => (await import('./Chart')).Chart;
+
 export const preload: Preload = ({ role, search }) => [
   getStatistics(role, readUrlState(FILTERS, search)),
+  loadChart(),
 ];

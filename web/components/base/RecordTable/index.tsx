@@ -1,6 +1,8 @@
 import clsx from 'clsx';
 import type { Key, ReactNode } from 'react';
 
+import { useTopFirst } from '@/hooks/useTopFirst';
+
 import { lazyPart } from '../lazy-part';
 import styles from './style.module.scss';
 import type { RowsProps } from './VirtualRows';
@@ -24,13 +26,11 @@ export interface RecordTableProps<Row> {
 }
 
 const MOST_PLAIN_ROWS = 60;
+const ROWS_ON_PHONE = 6;
 
 function FirstRows({ count, renderRow }: RowsProps) {
-  return (
-    <tbody>
-      {Array.from({ length: Math.min(count, MOST_PLAIN_ROWS) }, (_, index) => renderRow(index))}
-    </tbody>
-  );
+  const places = [...Array(Math.min(count, MOST_PLAIN_ROWS)).keys()];
+  return <tbody>{useTopFirst(places, ROWS_ON_PHONE).map((place) => renderRow(place))}</tbody>;
 }
 
 const VirtualRows = lazyPart(async () => (await import('./VirtualRows')).VirtualRows, FirstRows);

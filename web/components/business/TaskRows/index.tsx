@@ -6,11 +6,14 @@ import { useTranslation } from 'react-i18next';
 import { ProgressBar } from '@/components/base/ProgressBar';
 import { StatusTag } from '@/components/base/StatusTag';
 import { classNamesOf, nextDeadlineOf } from '@/domains/tasks/audience';
+import { useTopFirst } from '@/hooks/useTopFirst';
 
 import { TaskDeadline } from '../TaskDeadline';
 import { TaskStatusTag } from '../TaskStatusTag';
 import { Row } from './Row';
 import styles from './style.module.scss';
+
+const TASKS_ON_PHONE = 7;
 
 function StudentRow({ task }: { task: MyTaskItem }) {
   const { t } = useTranslation('tasks');
@@ -89,7 +92,7 @@ function TeacherRow({ task }: { task: TaskItem }) {
 export function TaskRows({ label, tasks }: { label: string; tasks: (TaskItem | MyTaskItem)[] }) {
   return (
     <ul aria-label={label} className={styles.rows}>
-      {tasks.map((task) =>
+      {useTopFirst(tasks, TASKS_ON_PHONE).map((task) =>
         'counts' in task ? (
           <TeacherRow key={task.id} task={task} />
         ) : (
