@@ -40,7 +40,7 @@ test('scores become a confirmed mark that can be copied, exported and understood
 
   const page = await visit(teacher, '/journals');
   await page.getByRole('link', { name: '7 «Ә», Chemistry' }).click();
-  await page.getByRole('tab', { name: 'Quarter 2' }).click();
+  await page.getByText('Quarter 2', { exact: true }).click();
   const cells = page.getByRole('row', { name }).getByRole('cell');
   await expect(cells).toContainText(['Missing', '7', '15', '1', '73%', '4']);
   await expectAccessible(page);
@@ -90,7 +90,7 @@ test('scores become a confirmed mark that can be copied, exported and understood
   await expect(textbox(page, 'Weight of SAT')).toHaveAccessibleDescription(/add up to 100/);
   await textbox(page, 'Weight of SAT').fill('0');
   await press(page, 'Save');
-  await expect(page.getByRole('tab', { selected: true })).toHaveText('Half-year 1');
+  await expect(page.getByRole('radio', { name: 'Half-year 1' })).toBeChecked();
   await expect(cells.nth(4)).toHaveText('71%');
 });
 

@@ -6,6 +6,7 @@ import {
   KIND_ABBREVIATIONS,
   PERIOD_NAMES,
 } from '@common/rules/journal-words';
+import clsx from 'clsx';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router-dom';
 
@@ -128,12 +129,12 @@ export function Grid({ journal, isBusy, onMarks }: JournalProps & { isBusy: bool
   return (
     <div
       tabIndex={0}
-      className="framed relative max-h-[80dvh] scroll-ps-56 scroll-pt-14 overflow-auto"
+      className="framed relative max-h-[80dvh] scroll-ps-56 scroll-pt-14 overflow-auto wide:scroll-pe-76"
     >
       <table
         aria-label={journalTitle(journal, language)}
         aria-busy={isBusy}
-        className={styles.grid}
+        className={clsx(styles.grid, journal.getsMarks && styles.withMarks)}
       >
         <thead>
           <tr>

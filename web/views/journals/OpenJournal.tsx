@@ -11,7 +11,7 @@ import { Fetched } from '@/components/base/Fetched';
 import { LeaveWarning } from '@/components/base/LeaveWarning';
 import { Notice } from '@/components/base/Notice';
 import { PageHeading } from '@/components/base/PageHeading';
-import { Tabs } from '@/components/base/Tabs';
+import { Segmented } from '@/components/base/Segmented';
 import { getJournal } from '@/domains/journals/calls';
 import { useJournalMarks } from '@/domains/journals/useJournalMarks';
 import { type Fetch, useFetch } from '@/hooks/useFetch';
@@ -42,23 +42,24 @@ function LoadedJournal({ stored, source }: { stored: Journal; source: Fetch<Jour
           <JournalActions journal={journal} onMarks={onMarks} onSettingsSaved={source.reload} />
         }
       />
-      <Tabs
+      <Segmented
         label={t('period')}
-        tabs={periods.map((value) => ({ value, label: PERIOD_NAMES[value][language] }))}
+        hideLabel
+        className="sm:self-start"
+        options={periods.map((value) => ({ value, label: PERIOD_NAMES[value][language] }))}
         value={journal.period}
         onChange={(period) => setUrl({ period }, { replace: true })}
-      >
-        {!journal.getsMarks && <Notice>{t('noMarks')}</Notice>}
-        {journal.period !== 'year' && journal.tasks.length === 0 && (
-          <p className="text-muted">{t('noTasks')}</p>
-        )}
-        {journal.students.length === 0 ? (
-          <Empty icon={Users} description={t('noStudents')} />
-        ) : (
-          <Grid journal={journal} isBusy={isSaving || source.refreshing} onMarks={onMarks} />
-        )}
-        {journal.tasks.length > 0 && <Legend />}
-      </Tabs>
+      />
+      {!journal.getsMarks && <Notice>{t('noMarks')}</Notice>}
+      {journal.period !== 'year' && journal.tasks.length === 0 && (
+        <p className="text-muted">{t('noTasks')}</p>
+      )}
+      {journal.students.length === 0 ? (
+        <Empty icon={Users} description={t('noStudents')} />
+      ) : (
+        <Grid journal={journal} isBusy={isSaving || source.refreshing} onMarks={onMarks} />
+      )}
+      {journal.tasks.length > 0 && <Legend />}
       {isSaving && <LeaveWarning />}
     </>
   );

@@ -65,3 +65,22 @@
     }
   }
 }
+
+// However many tasks there are, what they come to stays in view.
+@media (width >= 60rem) {
+  $right: 0rem;
+
+  @each $place, $width in (1: 5.5rem, 2: 7.5rem, 3: 5.5rem) {
+    .withMarks:has(.work) tr > :nth-last-child(#{$place}) {
+      position: sticky;
+      right: $right;
+      z-index: 1;
+      min-width: $width;
+      max-width: $width;
+      padding-inline: 0;
+      box-shadow: -1px 0 var(--separator);
+    }
+
+    $right: $right + $width;
+  }
+}

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Empty } from '@/components/base/Empty';
 import { Fetched } from '@/components/base/Fetched';
 import { PageHeading } from '@/components/base/PageHeading';
-import { Tabs } from '@/components/base/Tabs';
+import { Segmented } from '@/components/base/Segmented';
 import { listOwnJournals } from '@/domains/journals/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
@@ -27,18 +27,21 @@ export default function StudentJournalsView() {
           items.length === 0 ? (
             <Empty icon={NotebookText} description={t('empty')} />
           ) : (
-            <Tabs
-              label={t('period')}
-              tabs={quarterChoices(language)}
-              value={quarter}
-              onChange={(quarter) => setUrl({ quarter }, { replace: true })}
-            >
+            <>
+              <Segmented
+                label={t('period')}
+                hideLabel
+                className="sm:self-start"
+                options={quarterChoices(language)}
+                value={quarter}
+                onChange={(quarter) => setUrl({ quarter }, { replace: true })}
+              />
               <div className="grid items-start gap-4 xl:grid-cols-2">
                 {items.map((journal) => (
                   <SubjectCard key={journal.id} journal={journal} />
                 ))}
               </div>
-            </Tabs>
+            </>
           )
         }
       </Fetched>
