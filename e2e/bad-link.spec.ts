@@ -160,3 +160,33 @@ test('pictures and a recording that a dropped link broke come back without a rel
   await expect.poll(areShown).toEqual([true, true]);
   expect(await play()).toBe(true);
 });
+
+test('formulas, a list and a whole screen come by themselves once the link is back', async ({
+  visit,
+  newTask,
+  allowErrors,
+}) => {
+  allowErrors(OFFLINE, /dynamically imported|Unable to preload/);
+  const task = await newTask({ instructions: '<p><span data-formula="x^2">x^2</span></p>' });
+  const page = await visit(task.student, 'about:blank');
+  await page.route('**/assets/formulas-*', (route) => route.abort());
+  const refused = page.waitForEvent('requestfailed');
+  await page.goto(task.path);
+  await refused;
+  await expect(page.locator('[data-formula]')).toHaveText('x^2');
+  await page.unrouteAll();
+  await expect(page.locator('.katex')).toHaveCSS('font-family', /KaTeX/);
+
+  const openOffline = async (name: string) => {
+    await page.context().setOffline(true);
+    await page.getByRole('navigation').getByRole('link', { name }).click();
+    await expect(page.getByRole('button', { name: 'Retry' }).first()).toBeVisible();
+    await page.context().setOffline(false);
+  };
+  await openOffline('Tasks');
+  await expect(page.getByRole('list', { name: 'Tasks' })).toBeVisible();
+  await page.getByRole('navigation').getByRole('link', { name: 'Journal' }).click();
+  await expect(page.getByRole('heading', { name: 'Journal' })).toBeVisible();
+  await openOffline('Tasks');
+  await expect(page.getByRole('list', { name: 'Tasks' })).toBeVisible();
+});

@@ -81,7 +81,7 @@ export function useFetch<Data, Args extends unknown[]>(
 
   const shown = outcome();
   const hasFailed = shown.status === 'failed';
-  useEventListener(RETRY_EVENT, () => hasFailed && refresh());
+  useEventListener([RETRY_EVENT, 'online'], () => hasFailed && refresh());
   const reload = useMemoizedFn(hasFailed ? retryAllFailed : refresh);
   return {
     ...shown,

@@ -45,7 +45,7 @@ const lazyElement = (texts: readonly TextPart[], load: () => Promise<ReactNode>)
     return { element };
   } catch (error) {
     console.error(error);
-    return { element: <Crashed error={error} /> };
+    return { element: <Crashed error={error} isWholeScreen /> };
   }
 };
 

@@ -12,11 +12,16 @@ interface Props {
   className?: string;
 }
 
+const RETRY_MS = 3000;
+
+/** Until the link lets the typesetter through, the formulas stay as they were typed. */
 async function drawFormulasIn(root: HTMLElement): Promise<void> {
   const formulas = root.querySelectorAll<HTMLElement>('[data-formula]');
-  if (formulas.length === 0) return;
-  const { drawFormula } = await import('./formulas');
-  for (const element of formulas) drawFormula(element.dataset.formula ?? '', element);
+  if (formulas.length === 0 || !root.isConnected) return;
+  await import('./formulas').then(
+    ({ drawFormula }) => formulas.forEach((one) => drawFormula(one.dataset.formula ?? '', one)),
+    () => setTimeout(drawFormulasIn, RETRY_MS, root),
+  );
 }
 
 /** A teacher's text with its pictures and formulas, cleaned of everything else. */
@@ -26,8 +31,7 @@ export function RichText({ html, inline, id, className }: Props) {
   useLayoutEffect(() => {
     if (!root.current) return;
     root.current.replaceChildren(cleanRichText(html));
-    // Without a connection the formulas stay as they were typed.
-    drawFormulasIn(root.current).catch(console.warn);
+    void drawFormulasIn(root.current);
   }, [html]);
 
   const Root = inline ? 'span' : 'div';
