@@ -52,6 +52,10 @@ test('the lists filter and search, and keep that in the address', async ({ visit
   await expect(page.getByLabel('Status')).toHaveValue('to_mark');
   await page.getByRole('searchbox').fill('no such task');
   await expect(page.getByText('Nothing was found for your result')).toBeVisible();
+  await press(page, 'Clear search and filters');
+  await expect(page).toHaveURL('/tasks');
+  await expect(page.getByRole('searchbox')).toHaveValue('');
+  await expect(rows.filter({ hasText: 'Draft' })).toBeVisible();
 
   const phone = await visit('student', '/tasks?status=overdue', { phone: true, language: 'kk' });
   const own = phone.getByRole('list', { name: 'Тапсырмалар' }).getByRole('link');

@@ -91,6 +91,11 @@
       appearance: base-select;
     }
 
+    select.choice-box {
+      overflow: clip;
+      overflow-clip-margin: content-box;
+    }
+
     select.choice-box::picker-icon {
       display: none;
     }

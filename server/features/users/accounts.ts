@@ -110,7 +110,7 @@ export function findUnclaimedAdministrator(platform: Platform) {
     if (present.some(({ mustChangePassword }) => !mustChangePassword)) return undefined;
     if (present[0]) return { id: present[0].id, username: present[0].username };
     const username = 'admin';
-    const name = { lastName: 'Администратор', firstName: 'Главный', patronymic: '' };
+    const name = { lastName: 'Главный', firstName: 'Администратор', patronymic: '' };
     const account: NewAccount = {
       ...name,
       username,

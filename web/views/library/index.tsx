@@ -51,7 +51,7 @@ export default function Library() {
     <Empty
       icon={SearchX}
       title={t('common:nothingFound')}
-      action={<LinkButton to={paths.library()}>{t('filters.clear')}</LinkButton>}
+      action={<LinkButton to={paths.library()}>{t('common:clearFilters')}</LinkButton>}
     />
   );
 
@@ -143,7 +143,7 @@ export default function Library() {
             />
           )}
         </div>
-      </div>{' '}
+      </div>
     </>
   );
 }

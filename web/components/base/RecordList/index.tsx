@@ -48,13 +48,14 @@ export function RecordList<Page extends List<object>>({
     q ||
     page > 1 ||
     (isFiltered ?? Object.values(others).some((value) => typeof value === 'number'));
-  const nothingFound = (
-    <Empty
-      icon={SearchX}
-      title={t('nothingFound')}
-      action={page > 1 && <Button onPress={() => onFilter({ page: 1 })}>{t('pager.first')}</Button>}
-    />
-  );
+  const noFilters = Object.fromEntries(Object.keys(others).map((name) => [name, null]));
+  const wayOut =
+    page > 1 ? (
+      <Button onPress={() => onFilter({ page: 1 })}>{t('pager.first')}</Button>
+    ) : (
+      <Button onPress={() => onFilter({ ...noFilters, q: '' })}>{t('clearFilters')}</Button>
+    );
+  const nothingFound = <Empty icon={SearchX} title={t('nothingFound')} action={wayOut} />;
 
   return (
     <div className="stack" aria-busy={list.refreshing}>
