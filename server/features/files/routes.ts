@@ -3,8 +3,8 @@ import path from 'node:path';
 import { fileCalls } from '@common/contract/files';
 import type { FileKind, FilePurpose } from '@common/rules/files';
 import { storedPath } from '@server/platform/files/layout';
+import { dispositionOf } from '@server/platform/http/disposition';
 import { defineRoutes, type Exchange } from '@server/platform/http/route';
-import contentDisposition from 'content-disposition';
 
 import { fileRules } from '../file-rules';
 import { getPageImage, getPageText } from './pages';
@@ -50,11 +50,10 @@ export const fileRoutes = defineRoutes(fileCalls, {
   async 'GET files/{id}'(ctx, { params, ...exchange }) {
     const file = await getReadableFile(ctx, fileRules, params.id);
     const type = SHOWN_IN_PLACE.includes(file.kind) ? 'inline' : 'attachment';
-    const fallback = file.name.replace(/[^ -~]/g, '_');
     const { dir, base } = path.parse(storedPath(ctx.settings, file.id));
     return allowKeeping(exchange, file)
       .type(file.mediaType)
-      .header('content-disposition', contentDisposition(file.name, { type, fallback }))
+      .header('content-disposition', dispositionOf(file.name, type))
       .sendFile(base, dir, { contentType: false, cacheControl: false });
   },
   'DELETE files/{id}': (ctx, { params }) => takeBackUpload(ctx, params.id),

@@ -1,7 +1,7 @@
 import { journalCalls } from '@common/contract/journals';
 import { journalTitle } from '@common/rules/journal-words';
+import { dispositionOf } from '@server/platform/http/disposition';
 import { defineRoutes } from '@server/platform/http/route';
-import contentDisposition from 'content-disposition';
 
 import { listOwnJournals } from './own-journals';
 import { changeSettings, confirmMarks, getJournal } from './service';
@@ -15,7 +15,7 @@ export const journalRoutes = defineRoutes(journalCalls, {
     const fileName = `${journalTitle(journal, ctx.language)}.xlsx`;
     return reply
       .type(journalCalls['GET journals/{id}/export'].download)
-      .header('content-disposition', contentDisposition(fileName))
+      .header('content-disposition', dispositionOf(fileName))
       .send(spreadsheet);
   },
   'PATCH journals/{id}': (ctx, { params, body }) => changeSettings(ctx, params.id, body),
