@@ -13,6 +13,7 @@ const farRelative = ban('^(\\.\\./){3}', 'Use an alias: @/, @common/ or @server/
 const web = ban('^@/', 'Only the client imports the client.');
 const server = ban('^@server/', 'Only the server imports the server.');
 const features = ban('^@server/(features|demo|cli)', 'The platform knows no feature.');
+const demo = ban('(^@server|\\.\\.)/demo(/|$)', 'The application works without the demo.');
 const featureInsides = ban(
   '^(@server/features|\\.\\.)/[^/.]+/(.*[./-])?(queries|routes)(/|$)',
   'Use another feature through its service.',
@@ -56,8 +57,8 @@ export default defineConfig(
   layer(['common/**'], web, server),
   layer(['server/**'], web, featureInsides),
   layer(['server/platform/**'], web, features),
-  layer(['server/features/*/**'], web, featureInsides, http),
-  layer(['server/features/*/**/*routes.ts'], web, featureInsides, queries),
+  layer(['server/features/*/**'], web, demo, featureInsides, http),
+  layer(['server/features/*/**/*routes.ts'], web, demo, featureInsides, queries),
   layer(['server/features/index.ts'], web),
   layer(['web/**'], server),
   layer(['web/{views,layouts,components}/**'], server, apiClient, views),

@@ -13,7 +13,9 @@ export const installationCalls = {
     access: 'public',
     response: z.object({
       version: z.string(),
-      demo: z.boolean(),
+      sampleAccounts: z
+        .array(z.object({ login: z.string(), password: z.string(), caption: z.string() }))
+        .describe('Empty, except in the demo.'),
       supportEmail: z.string().nullable(),
     }),
   },

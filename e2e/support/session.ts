@@ -1,5 +1,5 @@
-import { DEMO_PASSWORD } from '@common/rules/demo-accounts';
 import { expect, type Page } from '@playwright/test';
+import { DEMO_PASSWORD } from '@server/demo/accounts';
 
 /** Fills in and sends the English sign-in form. */
 export async function submitSignIn(

@@ -20,7 +20,7 @@ export const commands = new Map<string, Command>(
     },
     demo: {
       does: 'Serve a sample school, kept apart from real data',
-      run: async () => (await import('./demo')).demo(),
+      run: async () => (await import('../demo/command')).demo(),
     },
     backup: {
       takes: '[folder]',

@@ -1,7 +1,7 @@
 import path from 'node:path';
 
-import { ensureRealFolder } from '../demo/folder';
 import { restoreBackup } from '../platform/backup/restore';
+import { ensureRealFolder } from '../platform/data-folder/demo-marker';
 import { readSettings } from '../platform/settings';
 
 export async function restore(folder: string): Promise<void> {

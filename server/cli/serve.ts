@@ -1,10 +1,10 @@
 import cluster from 'node:cluster';
 
 import { openApplication } from '../application';
-import { ensureRealFolder } from '../demo/folder';
 import { issueTemporaryPassword } from '../features/session/credentials';
 import { findUnclaimedAdministrator } from '../features/users/accounts';
 import type { Platform } from '../platform/context';
+import { ensureRealFolder } from '../platform/data-folder/demo-marker';
 import { openPlatform } from '../platform/open-platform';
 import { readSettings } from '../platform/settings';
 import { announce } from './announce';

@@ -1,12 +1,12 @@
 import { existsSync, statSync } from 'node:fs';
 
-import { isDemoFolder } from '../demo/folder';
+import { isDemoFolder } from '../platform/data-folder/demo-marker';
 import { askHolder } from '../platform/data-folder/holder';
 import { databaseFolder } from '../platform/data-folder/layout';
 import { schemaVersion } from '../platform/migrations/migrate';
 import { openPlatform } from '../platform/open-platform';
 import { OperatorError } from '../platform/operator-error';
-import { readSettings, type Settings } from '../platform/settings';
+import { readSettings, type Settings, WITHOUT_SERVER } from '../platform/settings';
 import { performUpkeep, type UpkeepRequest } from './upkeep-actions';
 
 async function performHere(settings: Settings, request: UpkeepRequest): Promise<string> {
@@ -25,7 +25,8 @@ async function performHere(settings: Settings, request: UpkeepRequest): Promise<
 
 /** A running server has the embedded database to itself, so it is asked to do the work. */
 export async function upkeep(request: UpkeepRequest): Promise<void> {
-  const settings = readSettings(process.env, { demo: isDemoFolder(readSettings(process.env)) });
+  const isDemo = isDemoFolder(readSettings(process.env));
+  const settings = readSettings({ ...process.env, ...(isDemo && WITHOUT_SERVER) });
   const embedded = !settings.databaseUrl;
   if (embedded && !existsSync(databaseFolder(settings))) {
     throw new OperatorError(

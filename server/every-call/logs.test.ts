@@ -1,4 +1,4 @@
-import { DEMO_PASSWORD } from '@common/rules/demo-accounts';
+import { DEMO_PASSWORD } from '@server/demo/accounts';
 import { callApi } from '@server/testing/http-caller';
 import { enterLesson, setUpSchool } from '@server/testing/task-flow';
 import { makeZip } from '@server/testing/test-files';

@@ -1,5 +1,4 @@
 import { availableParallelism } from 'node:os';
-import path from 'node:path';
 
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
@@ -53,12 +52,7 @@ test('links in mail lead to an address that a browser can open', () => {
   );
 });
 
-test('the demo keeps away from the real database and folder', () => {
+test('PROCESSES=auto is a process a core', () => {
   const env = { DATABASE_URL: 'postgres://db.test/school', PROCESSES: 'auto' };
   expect(readSettings(env).processes).toBe(availableParallelism());
-  expect(readSettings(env, { demo: true })).toMatchObject({
-    databaseUrl: undefined,
-    processes: 1,
-    dataDir: path.resolve('demo-data'),
-  });
 });

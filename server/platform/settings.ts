@@ -1,6 +1,7 @@
 import { availableParallelism } from 'node:os';
 import path from 'node:path';
 
+import type { Phrase } from '@common/rules/language';
 import { DEFAULT_LIMITS, LIMIT_NAMES, type Limits } from '@common/rules/limits';
 import * as z from 'zod';
 
@@ -40,7 +41,16 @@ function ensure(holds: boolean, problem: string): void {
   if (!holds) throw new OperatorError(problem);
 }
 
-export function readSettings(env: Record<string, string | undefined>, { demo = false } = {}) {
+export const WITHOUT_SERVER = { DATABASE_URL: '', PROCESSES: '' };
+
+/** An account that the sign-in page offers to anyone. No variable can add one. */
+interface SampleAccount {
+  login: string;
+  password: string;
+  caption: Phrase;
+}
+
+export function readSettings(env: Record<string, string | undefined>) {
   /** The value is not repeated in the message, since some hold a password. */
   function read<Value>(name: string, schema: z.ZodType<Value>): Value | undefined {
     const given = env[name]?.trim();
@@ -56,11 +66,10 @@ export function readSettings(env: Record<string, string | undefined>, { demo = f
 
   const settings = {
     ...address,
-    demo,
     booksPort: read('BOOKS_PORT', port) ?? address.port + 1,
-    dataDir: path.resolve(read('DATA_DIR', text) ?? (demo ? 'demo-data' : 'data')),
-    databaseUrl: demo ? undefined : read('DATABASE_URL', databaseUrl),
-    processes: demo ? 1 : (read('PROCESSES', processes) ?? 1),
+    dataDir: path.resolve(read('DATA_DIR', text) ?? 'data'),
+    databaseUrl: read('DATABASE_URL', databaseUrl),
+    processes: read('PROCESSES', processes) ?? 1,
     publicUrl: read('PUBLIC_URL', origin) ?? originsOf(address.host, address.port)[0],
     booksUrl: read('BOOKS_URL', origin),
     smtpUrl: read('SMTP_URL', smtpUrl),
@@ -78,7 +87,12 @@ export function readSettings(env: Record<string, string | undefined>, { demo = f
   );
 
   const share = Math.ceil(CONNECTIONS.inAll / settings.processes);
-  return { ...settings, databaseConnections: Math.min(CONNECTIONS.perProcess, share) };
+  return {
+    ...settings,
+    databaseConnections: Math.min(CONNECTIONS.perProcess, share),
+    backsUpDaily: !settings.databaseUrl,
+    sampleAccounts: [] as SampleAccount[],
+  };
 }
 
 export type Settings = ReturnType<typeof readSettings>;

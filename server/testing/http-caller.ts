@@ -1,5 +1,5 @@
 import type { Method } from '@common/contract/call';
-import { DEMO_PASSWORD } from '@common/rules/demo-accounts';
+import { DEMO_PASSWORD } from '@server/demo/accounts';
 
 /** Calls a running server. Each method gives the answer's body, or throws on a refusal. */
 export function callApi(origin: string, token = '') {

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { setTimeout as sleep } from 'node:timers/promises';
 
-import { DEMO_PASSWORD } from '@common/rules/demo-accounts';
+import { DEMO_PASSWORD } from '@server/demo/accounts';
 
 import { fileForm } from './caller';
 import { type Api, signInToApi } from './http-caller';

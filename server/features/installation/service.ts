@@ -1,4 +1,4 @@
-import type { Platform } from '@server/platform/context';
+import type { Platform, VisitorContext } from '@server/platform/context';
 import { VERSION } from '@server/platform/package-files';
 import { sql } from 'kysely';
 
@@ -7,6 +7,10 @@ export async function checkHealth({ db }: Platform) {
   return { status: 'ok' as const };
 }
 
-export function describeInstallation({ settings }: Platform) {
-  return { version: VERSION, demo: settings.demo, supportEmail: settings.supportEmail ?? null };
+export function describeInstallation({ settings, language }: VisitorContext) {
+  const sampleAccounts = settings.sampleAccounts.map((account) => ({
+    ...account,
+    caption: account.caption[language],
+  }));
+  return { version: VERSION, sampleAccounts, supportEmail: settings.supportEmail ?? null };
 }

@@ -8,5 +8,5 @@ export const platformJobs = (settings: Settings): AnyJob[] => [
   deliverMailJob,
   trimOutboxJob,
   ...(settings.databaseUrl ? [] : embeddedUpkeepJobs),
-  ...(settings.databaseUrl || settings.demo ? [] : [dailyBackupJob]),
+  ...(settings.backsUpDaily ? [dailyBackupJob] : []),
 ];

@@ -20,7 +20,7 @@ import { startScreen } from '@/router/preload';
 import { useLanguage } from '@/store/session';
 import { heldToken, type SignInState } from '@/store/tab-token';
 
-import { DemoAccounts } from './DemoAccounts';
+import { SampleAccounts } from './SampleAccounts';
 
 export default function Login() {
   const { t } = useTranslation('session');
@@ -86,8 +86,11 @@ export default function Login() {
           {t('signIn.submit')}
         </Button>
       </Form>
-      {installation.data?.demo && (
-        <DemoAccounts onPick={(account) => enter({ ...account, remember: form.values.remember })} />
+      {installation.data && (
+        <SampleAccounts
+          accounts={installation.data.sampleAccounts}
+          onPick={(account) => enter({ ...account, remember: form.values.remember })}
+        />
       )}
     </AuthCard>
   );
