@@ -4,7 +4,7 @@ import type { ListQuery } from '@common/contract/fields';
 import { searchWords } from '@common/rules/search-text';
 import { findsLongerWords } from '@common/rules/text-matches';
 import type { Context } from '@server/platform/context';
-import { paginate } from '@server/platform/database/lists';
+import { countOfAll, paginate } from '@server/platform/database/lists';
 import type { Database } from '@server/platform/database/tables';
 import { sql, type SqlBool } from 'kysely';
 
@@ -39,10 +39,12 @@ export interface FoundPage {
 }
 
 export function searchPages(db: Database, bookId: number, query: ListQuery) {
-  const found = db.selectFrom('bookPages').where('bookId', '=', bookId).where(hasAllWords(query.q));
+  // Hidden from the index, which would first find a common word in every other book.
+  const matches = sql<SqlBool>`(${hasAllWords(query.q)}) is true`;
+  const found = db.selectFrom('bookPages').where('bookId', '=', bookId).where(matches);
   const label = sql<string>`(select page_labels from books where id = ${bookId})[page]`;
   return paginate(found, query, (pages) =>
-    pages.select(['page', 'text', label.as('label')]).orderBy('page'),
+    pages.select(['page', 'text', label.as('label'), countOfAll]).orderBy('page'),
   );
 }
 

@@ -85,14 +85,25 @@ async function setStudents({ db }: Context, group: GroupDetails, studentIds: num
   await queries.replacePeople(db, 'subgroupStudents', group.id, studentIds);
 }
 
-async function setPeople(ctx: Context, id: number, { teacherIds, studentIds }: GroupChange) {
-  const group = await getGroup(ctx, id);
-  if (group.archived && (teacherIds || studentIds)) throw refuse('group_archived');
-  if (teacherIds) await setTeachers(ctx, group, teacherIds);
-  if (studentIds) await setStudents(ctx, group, studentIds);
-  const classmateIds = group.classStudents.map((student) => student.id);
-  await applyMembershipChange(ctx, classmateIds);
-  return getGroup(ctx, id);
+/** Tasks follow the students who came or went, and all of them when the group itself does. */
+async function setPeople(
+  ctx: Context,
+  id: number,
+  { teacherIds, studentIds, archived }: GroupChange,
+) {
+  const before = await getGroup(ctx, id);
+  if (before.archived && (teacherIds || studentIds)) throw refuse('group_archived');
+  if (teacherIds) await setTeachers(ctx, before, teacherIds);
+  if (studentIds) await setStudents(ctx, before, studentIds);
+  const after = await getGroup(ctx, id);
+  const cameOrWent = (id: number) =>
+    allAmong([id], before.students) !== allAmong([id], after.students);
+  const classmateIds = before.classStudents.map((student) => student.id);
+  await applyMembershipChange(
+    ctx,
+    archived === undefined ? classmateIds.filter(cameOrWent) : classmateIds,
+  );
+  return after;
 }
 
 export function createGroup(ctx: Context, group: NewGroup): Promise<GroupDetails> {
@@ -103,7 +114,8 @@ export function createGroup(ctx: Context, group: NewGroup): Promise<GroupDetails
       throw refuseSubject('subject_not_found', { field: 'subjectId' });
     const made = await queries.insertGroup(ctx.db, group);
     if (!made) throw refuse('group_exists', { field: 'subjectId' });
-    return setPeople(ctx, made.id, group);
+    // It may be an archived one that has come back with its tasks.
+    return setPeople(ctx, made.id, { ...group, archived: false });
   });
 }
 

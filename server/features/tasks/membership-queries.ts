@@ -37,7 +37,7 @@ export function followSharedTasks(db: Database, studentIds: Ids) {
       extended = results.deadline > task_groups.deadline
     from ${placesOf(studentIds)} place join task_groups using (group_id)
     where results.task_id = task_groups.task_id and results.user_id = place.user_id
-      and ${hasLeft(studentIds)}`.execute(db);
+      and results.group_id <> place.group_id and ${hasLeft(studentIds)}`.execute(db);
 }
 
 export function giveOpenTasks(db: Database, studentIds: Ids) {

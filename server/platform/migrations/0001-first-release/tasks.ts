@@ -80,7 +80,7 @@ create table results (
 ) with (fillfactor = 85);
 create index on results (user_id);
 create index on results (user_id, task_id) where moved;
-create index on results (group_id, task_id)
+create index on results (task_id, group_id)
   where handed_in_at is not null and final_score is null;
 
 create table answers (
