@@ -7,7 +7,14 @@ import { isMarked, markedSince } from '@server/platform/database/marks';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type SqlBool, type Updateable } from 'kysely';
 
-import { entryDetails, filterValues, isEditableBy, passesFilters } from '../catalogue/entry-sql';
+import {
+  entryDetails,
+  type EntryIdentity,
+  filterValues,
+  isEditableBy,
+  isSameEntry,
+  passesFilters,
+} from '../catalogue/entry-sql';
 import { classIdsOf } from '../groups/scope';
 import { resourceIsOpenTo, resourceJson } from '../resources/resource-sql';
 import { bookIsOnShelfOf, bookIsOpenTo, bookJson } from './book-sql';
@@ -88,13 +95,11 @@ export async function isInOpenBook(ctx: Context, column: 'fileId' | 'coverId', f
   return books.length > 0;
 }
 
-export function findSameBook(db: Database, fileId: string, title: string, schoolId: number | null) {
+export function findSameBook(db: Database, book: EntryIdentity) {
   return db
     .selectFrom('books')
     .select('id')
-    .where('fileId', '=', fileId)
-    .where('title', '=', title)
-    .where('schoolId', 'is not distinct from', schoolId)
+    .where(isSameEntry(book))
     .where('archivedAt', 'is', null)
     .executeTakeFirst();
 }

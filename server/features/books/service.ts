@@ -53,8 +53,7 @@ export function createBook(ctx: Context, fields: NewBook): Promise<Book> {
   return inTransaction(ctx, async (ctx) => {
     const file = await claimMainFile(ctx, fileId, 'book');
     const schoolId = await checkEntry(ctx, fields);
-    // Sent again after a lost answer, it is the same book.
-    const same = await queries.findSameBook(ctx.db, fileId, fields.title, schoolId);
+    const same = await queries.findSameBook(ctx.db, { ...fields, schoolId });
     if (same) return changeBook(ctx, same.id, fields);
 
     const { pageCount } = file;

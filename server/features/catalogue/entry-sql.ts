@@ -58,3 +58,13 @@ export const filterValues = (table: Entries, language: Language) =>
     'publishers', coalesce(array_remove(array_agg(distinct publisher), ''), '{}'),
     'subjects', array(select ${subjectJson(language)} from subjects
       where id = any(array_agg(distinct ${of(table, 'subjectId')}))))`.as('values');
+
+export interface EntryIdentity {
+  fileId: string;
+  title: string;
+  schoolId: number | null;
+}
+
+/** Sent again after a lost answer, a new book or resource is the same one. */
+export const isSameEntry = ({ fileId, title, schoolId }: EntryIdentity) =>
+  sql<SqlBool>`file_id = ${fileId} and title = ${title} and school_id is not distinct from ${schoolId}`;

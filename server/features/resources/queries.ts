@@ -7,7 +7,14 @@ import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type SqlBool, type Updateable } from 'kysely';
 
 import { bookIsOnShelfOf, bookIsOpenTo } from '../books/book-sql';
-import { entryDetails, filterValues, isEditableBy, passesFilters } from '../catalogue/entry-sql';
+import {
+  entryDetails,
+  type EntryIdentity,
+  filterValues,
+  isEditableBy,
+  isSameEntry,
+  passesFilters,
+} from '../catalogue/entry-sql';
 import { teachesGroup } from '../groups/scope';
 import { administersSchool } from '../schools/scope';
 import { resourceIsOpenTo, resourceJson } from './resource-sql';
@@ -54,6 +61,10 @@ export function findResource(ctx: Context, id: number) {
 export async function isInOpenResource(ctx: Context, column: 'fileId' | 'coverId', fileId: string) {
   const resources = await openResources(ctx).select('id').where(column, '=', fileId).execute();
   return resources.length > 0;
+}
+
+export function findSameResource(db: Database, resource: EntryIdentity) {
+  return db.selectFrom('resources').select('id').where(isSameEntry(resource)).executeTakeFirst();
 }
 
 export function insertResource(db: Database, resource: Insertable<Tables['resources']>) {

@@ -121,3 +121,11 @@ test('only its owner or an administrator deletes it, and its file goes with it',
   expect((await teacher.send('GET', `resources/${id}`)).status).toBe(404);
   expect(existsSync(storedPath(app.platform.settings, file.id))).toBe(false);
 });
+
+test('a resource sent again after a lost answer is the same resource', async () => {
+  const { id: fileId } = await uploadFile(teacher, 'resource', 'file', makeAudio());
+  const body = { title: 'Қайталанған', fileId, userIds: [student.id] };
+  const first = await teacher.post('resources', body);
+  expect(await teacher.post('resources', body)).toEqual(first);
+  expect((await teacher.get('resources?q=Қайталанған')).total).toBe(1);
+});

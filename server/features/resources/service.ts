@@ -70,11 +70,16 @@ async function setLinks(ctx: Context, id: number, links: ResourceChange): Promis
 
 export function createResource(ctx: Context, { userIds, bookIds, ...fields }: NewResource) {
   return inTransaction(ctx, async (ctx) => {
+    const type = await claimFile(ctx, fields.fileId);
+    const schoolId = await checkEntry(ctx, fields);
+    const same = await queries.findSameResource(ctx.db, { ...fields, schoolId });
+    if (same) return changeResource(ctx, same.id, { ...fields, userIds, bookIds });
+
     const { id } = await queries.insertResource(ctx.db, {
       ...fields,
       ...entryKeys(fields),
-      type: await claimFile(ctx, fields.fileId),
-      schoolId: await checkEntry(ctx, fields),
+      type,
+      schoolId,
       ownerId: ctx.actor.id,
     });
     await setLinks(ctx, id, { userIds, bookIds });
