@@ -45,7 +45,7 @@ export const TIERS: Record<string, (string | RegExp)[]> = {
     'web/views/task/index.tsx',
     'web/domains/books/useEntryWords.ts',
     ...base('Facts', 'FetchedSelect', 'FilterBar', 'NumberField', 'Pager', 'SearchField'),
-    ...business('BookLine', 'EntryFilters', 'FoundText', 'TaskRows'),
+    ...business('BookLine', 'EntryFilters', 'FoundText', 'PeriodChoice', 'TaskRows'),
   ],
   lists: [...base('RecordList'), ...business('ClassSelect', 'SchoolSelect', 'SubjectSelect')],
   collections: base('Tabs'),

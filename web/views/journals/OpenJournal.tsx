@@ -11,7 +11,7 @@ import { Fetched } from '@/components/base/Fetched';
 import { LeaveWarning } from '@/components/base/LeaveWarning';
 import { Notice } from '@/components/base/Notice';
 import { PageHeading } from '@/components/base/PageHeading';
-import { Segmented } from '@/components/base/Segmented';
+import { PeriodChoice } from '@/components/business/PeriodChoice';
 import { getJournal } from '@/domains/journals/calls';
 import { useJournalMarks } from '@/domains/journals/useJournalMarks';
 import { type Fetch, useFetch } from '@/hooks/useFetch';
@@ -42,10 +42,7 @@ function LoadedJournal({ stored, source }: { stored: Journal; source: Fetch<Jour
           <JournalActions journal={journal} onMarks={onMarks} onSettingsSaved={source.reload} />
         }
       />
-      <Segmented
-        label={t('period')}
-        hideLabel
-        className="sm:self-start"
+      <PeriodChoice
         options={periods.map((value) => ({ value, label: PERIOD_NAMES[value][language] }))}
         value={journal.period}
         onChange={(period) => setUrl({ period }, { replace: true })}

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Empty } from '@/components/base/Empty';
 import { Fetched } from '@/components/base/Fetched';
 import { PageHeading } from '@/components/base/PageHeading';
-import { Segmented } from '@/components/base/Segmented';
+import { PeriodChoice } from '@/components/business/PeriodChoice';
 import { listOwnJournals } from '@/domains/journals/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
@@ -28,10 +28,7 @@ export default function StudentJournalsView() {
             <Empty icon={NotebookText} description={t('empty')} />
           ) : (
             <>
-              <Segmented
-                label={t('period')}
-                hideLabel
-                className="sm:self-start"
+              <PeriodChoice
                 options={quarterChoices(language)}
                 value={quarter}
                 onChange={(quarter) => setUrl({ quarter }, { replace: true })}
