@@ -7,8 +7,6 @@ const RESTART_DELAY_MS = 1000;
 /** Runs copies of this command that share the ports, and replaces any that dies. */
 export async function runProcesses(count: number): Promise<void> {
   let state: 'starting' | 'serving' | 'stopping' = 'starting';
-  // Half of Node's usual room for new objects saves 40 MB a process, at the same speed.
-  cluster.setupPrimary({ execArgv: ['--max-semi-space-size=8', ...process.execArgv] });
   const start = () => new Promise((ready) => cluster.fork().once('message', ready));
 
   cluster.on('exit', () => {
