@@ -77,3 +77,18 @@ test('a group exists once, and one made again after archiving has its tasks back
   expect((await admin.post('groups', same)).id).toBe(groupId);
   expect((await teacher.get('tasks')).items).toMatchObject([{ id: task.id }]);
 });
+
+test('open tasks follow when a whole class becomes a subgroup, and back', async () => {
+  const school = await addSchool(app);
+  const { admin, student, classmate, groupId } = school;
+  await addTask(school);
+  const totals = () =>
+    Promise.all([student, classmate].map(async (one) => (await one.get('my/tasks')).total));
+
+  await admin.patch(`groups/${groupId}`, { subgroup: '1', studentIds: [student.id] });
+  expect(await totals()).toEqual([1, 0]);
+  await admin.put(`groups/${groupId}/students`, { studentIds: [classmate.id] });
+  expect(await totals()).toEqual([0, 1]);
+  await admin.patch(`groups/${groupId}`, { subgroup: null });
+  expect(await totals()).toEqual([1, 1]);
+});

@@ -85,24 +85,20 @@ async function setStudents({ db }: Context, group: GroupDetails, studentIds: num
   await queries.replacePeople(db, 'subgroupStudents', group.id, studentIds);
 }
 
-/** Tasks follow the students who came or went, and all of them when the group itself does. */
-async function setPeople(
-  ctx: Context,
-  id: number,
-  { teacherIds, studentIds, archived }: GroupChange,
-) {
+/** The group's own row already holds the change. Tasks follow whoever may have come or gone. */
+async function setPeople(ctx: Context, id: number, change: GroupChange) {
+  const { teacherIds, studentIds } = change;
   const before = await getGroup(ctx, id);
   if (before.archived && (teacherIds || studentIds)) throw refuse('group_archived');
   if (teacherIds) await setTeachers(ctx, before, teacherIds);
   if (studentIds) await setStudents(ctx, before, studentIds);
   const after = await getGroup(ctx, id);
+
+  const concernsAll = change.archived !== undefined || change.subgroup !== undefined;
   const cameOrWent = (id: number) =>
     allAmong([id], before.students) !== allAmong([id], after.students);
   const classmateIds = before.classStudents.map((student) => student.id);
-  await applyMembershipChange(
-    ctx,
-    archived === undefined ? classmateIds.filter(cameOrWent) : classmateIds,
-  );
+  await applyMembershipChange(ctx, concernsAll ? classmateIds : classmateIds.filter(cameOrWent));
   return after;
 }
 
