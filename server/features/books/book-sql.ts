@@ -1,14 +1,15 @@
 import type { BookSummary } from '@common/contract/books';
-import { type Actor, type Context, hasRole } from '@server/platform/context';
+import { hasRole } from '@server/platform/context';
+import type { SqlActor, SqlContext } from '@server/platform/database/statement';
 import { sql, type SqlBool } from 'kysely';
 
 import { entryPairs, isEditableBy, isInSchoolOf } from '../catalogue/entry-sql';
 
-export const bookIsOnShelfOf = (actor: Actor) =>
+export const bookIsOnShelfOf = (actor: SqlActor) =>
   sql<SqlBool>`(${isInSchoolOf(actor, 'books')} and books.archived_at is null)`;
 
 /** Off the shelf, a book stays open to those who can bring it back, and for the tasks set from it. */
-export function bookIsOpenTo(actor: Actor) {
+export function bookIsOpenTo(actor: SqlActor) {
   const isConcerned =
     hasRole(actor, 'teacher') || hasRole(actor, 'admin')
       ? sql`true`
@@ -18,7 +19,7 @@ export function bookIsOpenTo(actor: Actor) {
     where tasks.book_id = books.id and tasks.school_id = ${actor.schoolId} and ${isConcerned}))`;
 }
 
-export const bookJson = ({ actor, language }: Context) => sql<BookSummary>`json_build_object(
+export const bookJson = ({ actor, language }: SqlContext) => sql<BookSummary>`json_build_object(
   ${entryPairs('books', language)}, 'format', books.format, 'fileId', books.file_id,
   'authors', books.authors, 'pageCount', books.page_count,
   'archived', books.archived_at is not null,

@@ -1,9 +1,10 @@
 import type { BookQuery } from '@common/contract/books';
 import type { ResourceSummary } from '@common/contract/resources';
-import type { Actor, Context } from '@server/platform/context';
+import type { Context } from '@server/platform/context';
 import { matchesWords } from '@server/platform/database/fragments';
-import { paginate } from '@server/platform/database/lists';
+import { listStatement } from '@server/platform/database/lists';
 import { isMarked, markedSince } from '@server/platform/database/marks';
+import type { SqlActor, SqlContext } from '@server/platform/database/statement';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type SqlBool, type Updateable } from 'kysely';
 
@@ -21,34 +22,38 @@ import { bookIsOnShelfOf, bookIsOpenTo, bookJson } from './book-sql';
 
 const openBooks = ({ db, actor }: Context) => db.selectFrom('books').where(bookIsOpenTo(actor));
 
-const readAt = (actor: Actor) => sql`(select updated_at from reading_positions
+const readAt = (actor: SqlActor) => sql`(select updated_at from reading_positions
   where book_id = books.id and user_id = ${actor.id})`;
 
 /** A student's own grade, and those that a teacher teaches. */
-const gradesOf = (actor: Actor) => sql`array(
+const gradesOf = (actor: SqlActor) => sql`array(
   select grade from classes where archived_at is null and id in ${classIdsOf(actor.id)})`;
 
 const ORDERS = {
-  suggested: (actor: Actor) =>
+  suggested: (actor: SqlActor) =>
     sql`(books.grade = any(${gradesOf(actor)})) is not true, books.grade, books.sort_key, books.id`,
   title: () => sql`books.sort_key, books.id`,
   newest: () => sql`books.id desc`,
-  read: (actor: Actor) => sql`${readAt(actor)} desc, books.id`,
+  read: (actor: SqlActor) => sql`${readAt(actor)} desc, books.id`,
 };
 
-export async function listBooks(ctx: Context, query: BookQuery) {
-  const { db, actor } = ctx;
+function soughtBooks({ db, actor }: SqlContext, query: BookQuery) {
   const isInArchive = sql<SqlBool>`${isMarked('archivedAt')} and ${isEditableBy(actor, 'books')}`;
   const opened = db.selectFrom('readingPositions').select('bookId').where('userId', '=', actor.id);
-  const filtered = db
+  return db
     .selectFrom('books')
     .where(query.archived ? isInArchive : bookIsOnShelfOf(actor))
     .where(passesFilters('books', query))
     .where(matchesWords('searchText', query.q))
     .$if(query.sort === 'read', (books) => books.where('id', 'in', opened));
-  const { items, total } = await paginate(filtered, query, (books) =>
-    books.select(bookJson(ctx).as('book')).orderBy(ORDERS[query.sort](actor)),
-  );
+}
+
+const findBooks = listStatement(soughtBooks, (page, ctx, { sort }) =>
+  page.select(bookJson(ctx).as('book')).orderBy(ORDERS[sort](ctx.actor)),
+);
+
+export async function listBooks(ctx: Context, query: BookQuery) {
+  const { items, total } = await findBooks(ctx, query);
   return { items: items.map(({ book }) => book), total };
 }
 

@@ -11,7 +11,7 @@ const hitsOn = (pages: FoundPage[], query: string) =>
 
 export async function searchInBook(ctx: Context, bookId: number, query: ListQuery) {
   await getReadableBook(ctx, bookId);
-  const { items, total } = await searchPages(ctx.db, bookId, query);
+  const { items, total } = await searchPages(ctx, { ...query, bookId });
   return { items: hitsOn(items, query.q), total };
 }
 

@@ -4,7 +4,8 @@ import type { ListQuery } from '@common/contract/fields';
 import { searchWords } from '@common/rules/search-text';
 import { findsLongerWords } from '@common/rules/text-matches';
 import type { Context } from '@server/platform/context';
-import { countOfAll, paginate } from '@server/platform/database/lists';
+import { countOfAll, listStatement } from '@server/platform/database/lists';
+import type { SqlContext } from '@server/platform/database/statement';
 import type { Database } from '@server/platform/database/tables';
 import { sql, type SqlBool } from 'kysely';
 
@@ -38,15 +39,16 @@ export interface FoundPage {
   text: string;
 }
 
-export function searchPages(db: Database, bookId: number, query: ListQuery) {
+function soughtPages({ db }: SqlContext, { bookId, q }: ListQuery & { bookId: number }) {
   // Hidden from the index, which would first find a common word in every other book.
-  const matches = sql<SqlBool>`(${hasAllWords(query.q)}) is true`;
-  const found = db.selectFrom('bookPages').where('bookId', '=', bookId).where(matches);
-  const label = sql<string>`(select page_labels from books where id = ${bookId})[page]`;
-  return paginate(found, query, (pages) =>
-    pages.select(['page', 'text', label.as('label'), countOfAll]).orderBy('page'),
-  );
+  const matches = sql<SqlBool>`(${hasAllWords(q)}) is true`;
+  return db.selectFrom('bookPages').where('bookId', '=', bookId).where(matches);
 }
+
+export const searchPages = listStatement(soughtPages, (pages, _ctx, { bookId }) => {
+  const label = sql<string>`(select page_labels from books where id = ${bookId})[page]`;
+  return pages.select(['page', 'text', label.as('label'), countOfAll]).orderBy('page');
+});
 
 interface FoundBooks {
   total: number;

@@ -1,7 +1,8 @@
 import type { EntryFilters, EntryQuery } from '@common/contract/catalogue';
 import type { Named } from '@common/contract/fields';
 import type { Language } from '@common/rules/language';
-import { type Actor, hasRole } from '@server/platform/context';
+import { hasRole } from '@server/platform/context';
+import type { SqlActor } from '@server/platform/database/statement';
 import { sql, type SqlBool } from 'kysely';
 
 /** The tables whose rows are entries of the catalogue. */
@@ -9,13 +10,13 @@ type Entries = 'books' | 'resources';
 
 const of = (table: Entries, column: string) => sql.ref(`${table}.${column}`);
 
-export const isInSchoolOf = (actor: Actor, table: Entries) =>
+export const isInSchoolOf = (actor: SqlActor, table: Entries) =>
   actor.allSchools
     ? sql<SqlBool>`true`
     : sql<SqlBool>`(${of(table, 'schoolId')} is null or ${of(table, 'schoolId')} = ${actor.schoolId})`;
 
 /** What every school sees is changed only by those who may publish to every school. */
-export function isEditableBy(actor: Actor, table: Entries) {
+export function isEditableBy(actor: SqlActor, table: Entries) {
   if (actor.allSchools) return sql<boolean>`true`;
   const isOwnSchool = sql`${of(table, 'schoolId')} = ${actor.schoolId}`;
   if (hasRole(actor, 'admin')) return sql<boolean>`((${isOwnSchool}) is true)`;
@@ -41,7 +42,7 @@ export const entryPairs = (table: Entries, language: Language) => sql`
   'coverId', ${of(table, 'coverId')},
   'subject', (select ${subjectJson(language)} from subjects where id = ${of(table, 'subjectId')})`;
 
-export const entryDetails = (actor: Actor, table: Entries) =>
+export const entryDetails = (actor: SqlActor, table: Entries) =>
   [
     sql<string>`${of(table, 'description')}`.as('description'),
     sql<string>`${of(table, 'createdAt')}`.as('createdAt'),

@@ -2,8 +2,9 @@ import type { Named } from '@common/contract/fields';
 import type { GroupsQuery, NewGroup } from '@common/contract/groups';
 import type { Context } from '@server/platform/context';
 import { isAnyOf } from '@server/platform/database/fragments';
-import { paginate } from '@server/platform/database/lists';
+import { listStatement } from '@server/platform/database/lists';
 import { isMarked, markedSince } from '@server/platform/database/marks';
+import type { SqlContext } from '@server/platform/database/statement';
 import type { Database } from '@server/platform/database/tables';
 import { type RawBuilder, sql } from 'kysely';
 
@@ -14,7 +15,7 @@ const people = (userIds: RawBuilder<unknown>) => sql<Named[]>`(
     json_build_object('id', id, 'name', last_name || ' ' || first_name) order by sort_key, id), '[]')
   from users where id in (${userIds}) and archived_at is null)`;
 
-const columns = ({ language }: Context) =>
+const columns = ({ language }: SqlContext) =>
   [
     'g.id',
     'classes.schoolId',
@@ -30,7 +31,7 @@ const columns = ({ language }: Context) =>
     people(sql`select user_id from group_students where group_id = g.id`).as('students'),
   ] as const;
 
-const overseenGroups = ({ db, actor }: Context) =>
+const overseenGroups = ({ db, actor }: SqlContext) =>
   db
     .selectFrom('teachingGroups as g')
     .innerJoin('classes', 'classes.id', 'g.classId')
@@ -38,24 +39,26 @@ const overseenGroups = ({ db, actor }: Context) =>
     .where(overseesGroup(actor, 'g.id'));
 
 /** `subjectIds` are those sought, in the order to show them. */
-export function findGroups(ctx: Context, query: GroupsQuery, subjectIds: number[]) {
+function soughtGroups(ctx: SqlContext, query: GroupsQuery & { subjectIds: number[] }) {
   let filtered = overseenGroups(ctx)
     .where(isMarked('g.archivedAt'), '=', query.archived)
-    .where(isAnyOf('g.subjectId', subjectIds));
+    .where(isAnyOf('g.subjectId', query.subjectIds));
   if (query.mine) filtered = filtered.where(teachesGroup(ctx.actor, 'g.id'));
   if (query.schoolId) filtered = filtered.where('schoolId', '=', query.schoolId);
   if (query.classId) filtered = filtered.where('classId', '=', query.classId);
   if (query.subjectId) filtered = filtered.where('subjectId', '=', query.subjectId);
-  return paginate(filtered, query, (page) =>
-    page
-      .select(columns(ctx))
-      .orderBy('schoolId')
-      .orderBy('schoolYear', 'desc')
-      .orderBy('classes.sortKey')
-      .orderBy(sql`array_position(${subjectIds}::int[], g.subject_id)`)
-      .orderBy('g.subgroup', (order) => order.nullsFirst()),
-  );
+  return filtered;
 }
+
+export const findGroups = listStatement(soughtGroups, (page, ctx, { subjectIds }) =>
+  page
+    .select(columns(ctx))
+    .orderBy('schoolId')
+    .orderBy('schoolYear', 'desc')
+    .orderBy('classes.sortKey')
+    .orderBy(sql`array_position(${subjectIds}::int[], g.subject_id)`)
+    .orderBy('g.subgroup', (order) => order.nullsFirst()),
+);
 
 export function findGroup(ctx: Context, id: number) {
   const wholeClass = sql`select user_id from class_members where class_id = g.class_id and left_at is null`;

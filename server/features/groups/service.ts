@@ -58,7 +58,7 @@ const refuse = defineRefusals({
 
 export async function listGroups(ctx: Context, query: GroupsQuery): Promise<List<Group>> {
   const subjectIds = (await searchSubjects(ctx, query.q)).map(({ id }) => id);
-  const { items, total } = await queries.findGroups(ctx, query, subjectIds);
+  const { items, total } = await queries.findGroups(ctx, { ...query, subjectIds });
   return { items: items.map((group) => ({ ...group, name: groupName(group) })), total };
 }
 

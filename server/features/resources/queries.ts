@@ -2,7 +2,8 @@ import type { Named } from '@common/contract/fields';
 import type { ResourceQuery } from '@common/contract/resources';
 import type { Context } from '@server/platform/context';
 import { isAnyOf, matchesWords } from '@server/platform/database/fragments';
-import { paginate } from '@server/platform/database/lists';
+import { listStatement } from '@server/platform/database/lists';
+import type { SqlContext } from '@server/platform/database/statement';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type SqlBool, type Updateable } from 'kysely';
 
@@ -19,17 +20,22 @@ import { teachesGroup } from '../groups/scope';
 import { administersSchool } from '../schools/scope';
 import { resourceIsOpenTo, resourceJson } from './resource-sql';
 
-const openResources = ({ db, actor }: Context) =>
+const openResources = ({ db, actor }: SqlContext) =>
   db.selectFrom('resources').where(resourceIsOpenTo(actor));
 
-export async function listResources(ctx: Context, { type, ...query }: ResourceQuery) {
+function soughtResources(ctx: SqlContext, { type, ...query }: ResourceQuery) {
   const matching = openResources(ctx)
     .where(passesFilters('resources', query))
     .where(matchesWords('searchText', query.q));
-  const filtered = type ? matching.where('type', '=', type) : matching;
-  const { items, total } = await paginate(filtered, query, (resources) =>
-    resources.select(resourceJson(ctx.language).as('resource')).orderBy('id', 'desc'),
-  );
+  return type ? matching.where('type', '=', type) : matching;
+}
+
+const findResources = listStatement(soughtResources, (page, { language }) =>
+  page.select(resourceJson(language).as('resource')).orderBy('id', 'desc'),
+);
+
+export async function listResources(ctx: Context, query: ResourceQuery) {
+  const { items, total } = await findResources(ctx, query);
   return { items: items.map(({ resource }) => resource), total };
 }
 

@@ -1,12 +1,13 @@
 import type { ResourceSummary } from '@common/contract/resources';
 import type { Language } from '@common/rules/language';
-import { type Actor, hasRole } from '@server/platform/context';
+import { hasRole } from '@server/platform/context';
+import type { SqlActor } from '@server/platform/database/statement';
 import { sql, type SqlBool } from 'kysely';
 
 import { entryPairs, isInSchoolOf } from '../catalogue/entry-sql';
 import { fileJson } from '../files/file-json';
 
-export function resourceIsOpenTo(actor: Actor) {
+export function resourceIsOpenTo(actor: SqlActor) {
   const isInSchool = isInSchoolOf(actor, 'resources');
   if (hasRole(actor, 'admin')) return isInSchool;
   return sql<SqlBool>`(${isInSchool} and (

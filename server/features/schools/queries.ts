@@ -2,8 +2,9 @@ import type { FirstSteps, SchoolsQuery } from '@common/contract/schools';
 import type { Quarter } from '@common/rules/school-year';
 import type { Actor } from '@server/platform/context';
 import { matchesWords } from '@server/platform/database/fragments';
-import { paginate } from '@server/platform/database/lists';
+import { listStatement } from '@server/platform/database/lists';
 import { isMarked, markedSince } from '@server/platform/database/marks';
+import type { SqlContext } from '@server/platform/database/statement';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { type Insertable, sql, type Updateable } from 'kysely';
 
@@ -22,14 +23,16 @@ const COLUMNS = [
     where school_id = schools.id and classes.archived_at is null)`.as('classCount'),
 ] as const;
 
-export function findSchools(db: Database, actor: Actor, query: SchoolsQuery) {
-  const filtered = db
+const soughtSchools = ({ db, actor }: SqlContext, query: SchoolsQuery) =>
+  db
     .selectFrom('schools')
     .where(isMarked('archivedAt'), '=', query.archived)
     .where(matchesWords('searchText', query.q))
     .$if(!actor.allSchools, (schools) => schools.where('id', '=', actor.schoolId));
-  return paginate(filtered, query, (page) => page.select(COLUMNS).orderBy('sortKey').orderBy('id'));
-}
+
+export const findSchools = listStatement(soughtSchools, (page) =>
+  page.select(COLUMNS).orderBy('sortKey').orderBy('id'),
+);
 
 export function findSchool(db: Database, id: number) {
   return db.selectFrom('schools').select(COLUMNS).where('id', '=', id).executeTakeFirst();

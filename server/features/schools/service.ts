@@ -16,8 +16,7 @@ import * as queries from './queries';
 import { refuseSchool } from './refusals';
 import { ensureAllSchools } from './scope';
 
-export const listSchools = ({ db, actor }: Context, query: SchoolsQuery) =>
-  queries.findSchools(db, actor, query);
+export const listSchools = (ctx: Context, query: SchoolsQuery) => queries.findSchools(ctx, query);
 
 export const getFirstSteps = ({ db, actor }: Context) => queries.findFirstSteps(db, actor);
 

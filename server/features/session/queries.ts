@@ -1,4 +1,5 @@
 import type { Named } from '@common/contract/fields';
+import { type Blank, plainStatement } from '@server/platform/database/statement';
 import type { Database, Tables } from '@server/platform/database/tables';
 import { sql, type SqlBool, type Updateable } from 'kysely';
 
@@ -9,27 +10,17 @@ const now = sql<string>`now()`;
 const sessionIsLive = sql<SqlBool>`sessions.last_used_at > now() -
   case when sessions.remembered then interval '7 days' else interval '12 hours' end`;
 
-function compileSessionQuery(db: Database) {
-  return db
+export const findSession = plainStatement((db, tokenHash: Blank<string>) =>
+  db
     .selectFrom('sessions')
     .innerJoin('users', 'users.id', 'sessions.userId')
     .select(['id', 'schoolId', 'roles', 'allSchools', 'mustChangePassword', 'remembered'])
     .select(sql<number>`date_part('epoch', now() - last_used_at)`.as('idleSeconds'))
-    .where('tokenHash', '=', sql<string>`$1`)
+    .where('tokenHash', '=', tokenHash)
     .where(sessionIsLive)
     .where('blockedAt', 'is', null)
-    .where('archivedAt', 'is', null)
-    .compile();
-}
-
-let sessionQuery: ReturnType<typeof compileSessionQuery> | undefined;
-
-/** Every call asks this, so its text is built only once. */
-export async function findSession(db: Database, tokenHash: string) {
-  sessionQuery ??= compileSessionQuery(db);
-  const query: typeof sessionQuery = { ...sessionQuery, parameters: [tokenHash] };
-  return (await db.executeQuery(query)).rows[0];
-}
+    .where('archivedAt', 'is', null),
+);
 
 export function touchSession(db: Database, tokenHash: string) {
   return db

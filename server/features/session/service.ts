@@ -69,7 +69,7 @@ export async function voidRecoveryLinks({ db }: Platform, userId: number): Promi
 /** The live session of a token. Reading a file with the cookie does not keep it alive. */
 export async function resumeSession({ db }: Platform, token: string, sentIn: 'header' | 'cookie') {
   const tokenHash = fingerprint(token);
-  const session = await queries.findSession(db, tokenHash);
+  const [session] = await queries.findSession(db, tokenHash);
   if (!session) return undefined;
   const { remembered, idleSeconds, mustChangePassword, ...actor } = session;
   if (sentIn === 'cookie' && !remembered && idleSeconds > COOKIE_IDLE_SECONDS) return undefined;

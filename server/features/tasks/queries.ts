@@ -1,8 +1,9 @@
 import type { Task, TaskCounts, TaskGroup, TaskListQuery } from '@common/contract/tasks';
 import type { TaskFilter } from '@common/rules/task-kinds';
-import type { Actor, Context } from '@server/platform/context';
+import type { Context } from '@server/platform/context';
 import { isoInstant, matchesWords } from '@server/platform/database/fragments';
-import { paginate } from '@server/platform/database/lists';
+import { listStatement } from '@server/platform/database/lists';
+import type { SqlActor, SqlContext } from '@server/platform/database/statement';
 import { type Expression, sql, type SqlBool } from 'kysely';
 
 import { teachesGroup } from '../groups/scope';
@@ -21,7 +22,7 @@ import {
 
 export type CountedGroup = TaskGroup & { taught: boolean; counts: TaskCounts };
 
-const countedGroups = (actor: Actor) => sql<CountedGroup[]>`(
+const countedGroups = (actor: SqlActor) => sql<CountedGroup[]>`(
   select coalesce(json_agg(json_build_object(
     'groupId', task_groups.group_id, 'classId', classes.id, 'className', classes.name,
     'subgroup', teaching_groups.subgroup, 'whole', task_groups.whole,
@@ -46,7 +47,7 @@ const countedGroups = (actor: Actor) => sql<CountedGroup[]>`(
   join classes on classes.id = teaching_groups.class_id
   where task_groups.task_id = tasks.id)`;
 
-const overviewColumns = ({ actor, language }: Context) =>
+const overviewColumns = ({ actor, language }: SqlContext) =>
   [
     ...headingColumns(language),
     'tasks.deadline',
@@ -81,7 +82,7 @@ export function findTask(ctx: Context, id: number) {
     .executeTakeFirst();
 }
 
-const taughtTaskIds = (actor: Actor) => sql<SqlBool>`tasks.id in (
+const taughtTaskIds = (actor: SqlActor) => sql<SqlBool>`tasks.id in (
   select task_id from task_groups join group_teachers using (group_id) where user_id = ${actor.id}
   union all
   select id from tasks where ${isOwnDraft(actor)})`;
@@ -116,8 +117,7 @@ function statusCondition(status: TaskFilter | undefined, inScope: GroupScope) {
   }
 }
 
-export function listTasks(ctx: Context, query: TaskListQuery & { wholeSchool: boolean }) {
-  const { actor } = ctx;
+function soughtTasks({ db, actor }: SqlContext, query: TaskListQuery & { wholeSchool: boolean }) {
   const { q, status, classId, subjectId, bookId, wholeSchool } = query;
   const inScope: GroupScope = (column) => {
     const visible = wholeSchool ? sql.lit(true) : teachesGroup(actor, column);
@@ -125,7 +125,7 @@ export function listTasks(ctx: Context, query: TaskListQuery & { wholeSchool: bo
     return sql`${visible} and ${sql.ref(column)} in (
       select id from teaching_groups where class_id = ${classId})`;
   };
-  let tasks = ctx.db
+  let tasks = db
     .selectFrom('tasks')
     .where(wholeSchool ? administersTask(actor) : taughtTaskIds(actor))
     .where(statusCondition(status, inScope));
@@ -133,15 +133,17 @@ export function listTasks(ctx: Context, query: TaskListQuery & { wholeSchool: bo
   if (subjectId) tasks = tasks.where('subjectId', '=', subjectId);
   if (bookId) tasks = tasks.where('bookId', '=', bookId);
   if (q) tasks = tasks.where(matchesWords('tasks.searchText', q));
-  // The page's ids come first, or the work would be counted for every skipped task too.
-  return paginate(tasks, query, (page) =>
-    ctx.db
-      .selectFrom('tasks')
-      .select(overviewColumns(ctx))
-      .where('id', '=', sql<number>`any(array${page.select('id').orderBy('id', 'desc')})`)
-      .orderBy('id', 'desc'),
-  );
+  return tasks;
 }
+
+// The page's ids come first, or the work would be counted for every skipped task too.
+export const listTasks = listStatement(soughtTasks, (page, ctx) =>
+  ctx.db
+    .selectFrom('tasks')
+    .select(overviewColumns(ctx))
+    .where('id', '=', sql<number>`any(array${page.select('id').orderBy('id', 'desc')})`)
+    .orderBy('id', 'desc'),
+);
 
 export function findReadableTaskFile({ db, actor }: Context, fileId: string) {
   return db

@@ -18,32 +18,7 @@ function onPage<Schema, From extends keyof Schema>(rows: Rows<Schema, From>, pag
   return paging.page > 1 ? cut.offset(skippedBy(paging)) : cut;
 }
 
-const counted = <Schema, From extends keyof Schema>(rows: Rows<Schema, From>) =>
-  rows.select(sql<number>`count(*)`.as('total')).$castTo<{ total: number }>();
-
-async function withTotal<Item extends object>(
-  items: Item[],
-  paging: Paging,
-  count: () => Promise<{ total: number }[]>,
-): Promise<List<Item>> {
-  const [first] = items;
-  if (first && 'countOfAll' in first) return { items, total: Number(first.countOfAll) };
-  const isLastPage = items.length < paging.perPage && (items.length > 0 || paging.page === 1);
-  if (isLastPage) return { items, total: skippedBy(paging) + items.length };
-  return { items, total: (await count())[0]?.total ?? 0 };
-}
-
-/** One page of the filtered rows, and how many there are. `shape` adds the columns and order. */
-export async function paginate<Schema, From extends keyof Schema, Item extends object>(
-  filtered: Rows<Schema, From>,
-  paging: Paging,
-  shape: (page: Rows<Schema, From>) => { execute(): Promise<Item[]> },
-): Promise<List<Item>> {
-  const items = await shape(onPage(filtered, paging)).execute();
-  return withTotal(items, paging, () => counted(filtered).execute());
-}
-
-/** `paginate` as a `statement`, for the busiest lists. */
+/** Reads one page of the filtered rows, and how many there are. `shape` adds the columns and order. */
 export function listStatement<
   Query extends Paging,
   Schema,
@@ -51,13 +26,24 @@ export function listStatement<
   Item extends object,
 >(
   filter: (ctx: SqlContext, query: Query) => Rows<Schema, From>,
-  shape: (page: Rows<Schema, From>, ctx: SqlContext) => Compilable<Item>,
+  shape: (page: Rows<Schema, From>, ctx: SqlContext, query: Query) => Compilable<Item>,
 ) {
   type Asked = { query: Query };
   const readPage = statement((ctx, { query }: Asked) =>
-    shape(onPage(filter(ctx, query), query), ctx),
+    shape(onPage(filter(ctx, query), query), ctx, query),
   );
-  const count = statement((ctx, { query }: Asked) => counted(filter(ctx, query)));
-  return async (ctx: Context, query: Query) =>
-    withTotal(await readPage(ctx, { query }), query, () => count(ctx, { query }));
+  const count = statement((ctx, { query }: Asked) =>
+    filter(ctx, query)
+      .select(sql<number>`count(*)`.as('total'))
+      .$castTo<{ total: number }>(),
+  );
+
+  return async (ctx: Context, query: Query): Promise<List<Item>> => {
+    const items = await readPage(ctx, { query });
+    const [first] = items;
+    if (first && 'countOfAll' in first) return { items, total: Number(first.countOfAll) };
+    const isLastPage = items.length < query.perPage && (items.length > 0 || query.page === 1);
+    if (isLastPage) return { items, total: skippedBy(query) + items.length };
+    return { items, total: (await count(ctx, { query }))[0]?.total ?? 0 };
+  };
 }

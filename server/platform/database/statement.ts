@@ -2,6 +2,7 @@ import { type Compilable, type CompiledQuery, type RawBuilder, sql } from 'kysel
 import { LRUCache } from 'lru-cache';
 
 import type { Actor, Context } from '../context';
+import type { Database } from './tables';
 
 const MOST_TEXTS = 100;
 
@@ -26,36 +27,49 @@ class Slot {
   constructor(readonly place: number) {}
 }
 
-const blank = <Value>(place: number) => sql<Value>`${new Slot(place)}`;
+const blank = (place: number) => sql`${new Slot(place)}`;
 
 const choosesText = (part: unknown) =>
   typeof part === 'object' && part !== null && !Array.isArray(part);
 
+type Built<Row> = Compilable<Row> | RawBuilder<Row>;
+
 /**
  * For the busiest queries, which take as long to build as to send. An argument that is an object,
- * such as a list's filters, chooses the text; any other is a blank. Callers with the same rights
- * and language share a text.
+ * such as a list's filters, chooses the text; any other is a blank.
  */
-export function statement<Parts extends object[], Row>(
-  build: (ctx: SqlContext, ...parts: Parts) => Compilable<Row> | RawBuilder<Row>,
+export function plainStatement<Parts extends object[], Row>(
+  build: (db: Database, ...parts: Parts) => Built<Row>,
 ) {
   const texts = new LRUCache<string, CompiledQuery<Row>>({ max: MOST_TEXTS });
 
-  return async ({ db, actor, language }: Context, ...given: Given<Parts>): Promise<Row[]> => {
-    const { id, schoolId, roles, allSchools } = actor;
-    const key = JSON.stringify([language, roles, allSchools, given.filter(choosesText)]);
+  return async (db: Database, ...given: Given<Parts>): Promise<Row[]> => {
+    const key = JSON.stringify(given.filter(choosesText));
     let text = texts.get(key);
     if (!text) {
-      const anyone = { id: blank<number>(0), schoolId: blank<number>(1), roles, allSchools };
-      const parts = given.map((part, index) => (choosesText(part) ? part : blank(2 + index)));
-      text = build({ db, language, actor: anyone }, ...(parts as Parts)).compile(db);
+      const parts = given.map((part, place) => (choosesText(part) ? part : blank(place)));
+      text = build(db, ...(parts as Parts)).compile(db);
       texts.set(key, text);
     }
-    const values = [id, schoolId, ...given];
-    const parameters = text.parameters.map((one) =>
-      one instanceof Slot ? values[one.place] : one,
-    );
+    const parameters = text.parameters.map((one) => (one instanceof Slot ? given[one.place] : one));
     return (await db.executeQuery<Row>({ ...text, parameters })).rows;
+  };
+}
+
+type Rights = Pick<Actor, 'roles' | 'allSchools'> & Pick<Context, 'language'>;
+type Caller = [Rights, id: Blank<number>, schoolId: Blank<number | null>];
+
+/** A `plainStatement` that knows its caller. Those with the same rights and language share a text. */
+export function statement<Parts extends object[], Row>(
+  build: (ctx: SqlContext, ...parts: Parts) => Built<Row>,
+) {
+  const run = plainStatement<[...Caller, ...Blank<unknown>[]], Row>(
+    (db, { language, ...rights }, id, schoolId, ...parts) =>
+      build({ db, language, actor: { ...rights, id, schoolId } }, ...(parts as Parts)),
+  );
+  return ({ db, actor, language }: Context, ...given: Given<Parts>) => {
+    const { id, schoolId, roles, allSchools } = actor;
+    return run(db, { language, roles, allSchools }, id, schoolId, ...given);
   };
 }
 
