@@ -55,7 +55,15 @@ const WRONG_STATES = sql`
   union all
   select 'lacks a task of their group', task_id, user_id
   from task_groups join group_students using (group_id)
-  where (task_id, user_id) not in (select task_id, user_id from results)`;
+  where (task_id, user_id) not in (select task_id, user_id from results)
+  union all
+  select 'is miscounted in the statistics', task_id, null from (
+    select task_id, group_id, assigned, handed_in, marked from work_counts
+    union all
+    select task_id, group_id, -1, -num_nonnulls(coalesce(handed_in_at, ticked_off_at)),
+      -num_nonnulls(final_score)
+    from results where not excused) differences
+  group by task_id, group_id having (sum(assigned), sum(handed_in), sum(marked)) <> (0, 0, 0)`;
 
 test('work, marking, edits, moves and erasing at one moment end in a right state', async () => {
   const someOfThem = fc.shuffledSubarray([...Array(13).keys()], { minLength: 5 });

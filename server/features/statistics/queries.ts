@@ -73,16 +73,12 @@ export async function findTasksByDay(db: Database, scope: Scope, { from, to }: P
   const day = sql`(tasks.publish_at at time zone schools.time_zone)::date`;
   const { rows } = await sql<Daily<'tasks' | 'assigned' | 'handedIn' | 'marked'>>`
     select ${day} as day, count(distinct tasks.id) as tasks,
-      sum(assigned) as assigned, sum(handed_in) as handed_in, sum(marked) as marked
+      coalesce(sum(assigned), 0) as assigned, coalesce(sum(handed_in), 0) as handed_in,
+      coalesce(sum(marked), 0) as marked
     from tasks
     join schools on schools.id = tasks.school_id
     join task_groups on task_groups.task_id = tasks.id
-    cross join lateral (
-      select count(*) as assigned, count(coalesce(handed_in_at, ticked_off_at)) as handed_in,
-        count(final_score) as marked
-      from results
-      where task_id = task_groups.task_id and group_id = task_groups.group_id and not excused
-    ) work
+    left join work_counts using (task_id, group_id)
     where ${groupIsIn(scope)} and ${taskIsLive} and ${day} between ${from} and ${to}
       and tasks.publish_at between ${from}::date - 2 and ${to}::date + 3
     group by 1`.execute(db);

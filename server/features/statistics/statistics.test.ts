@@ -1,7 +1,7 @@
 import { openTestApp } from '@server/testing/test-app';
 import { addBook } from '@server/testing/test-library';
 import { addPerson, addSchool } from '@server/testing/test-school';
-import { addTask, handInWork } from '@server/testing/test-tasks';
+import { addTask, handInWork, inDays } from '@server/testing/test-tasks';
 import { afterAll, describe, expect, it } from 'vitest';
 
 import { recordPing } from './recording';
@@ -99,6 +99,34 @@ it('counts the tasks set and how much of their work is handed in and marked', as
   expect(await totalsOf(admin, `?classId=${school.classId}`)).toMatchObject(ofClass);
   expect(await totalsOf(admin)).toMatchObject({ ...ofClass, tasks: 2, assigned: 3 });
   expect(await totalsOf(elsewhere.admin)).toMatchObject({ tasks: 0, assigned: 0 });
+});
+
+it('follows work that is taken back, returned, excused, moved or erased', async () => {
+  const own = await addSchool(app);
+  const { teacher, admin, student, classmate, otherStudent } = own;
+  const { id } = await addTask(own);
+  const results = `tasks/${id}/results`;
+  const excuse = (excused) => teacher.post(`${results}/excuse`, { userIds: [student.id], excused });
+  const move = ({ id }, classId) => admin.patch(`users/${id}`, { classId });
+
+  for (const [step, ...counts] of [
+    [() => handInWork(student, id), 2, 1, 0],
+    [() => student.post(`tasks/${id}/answer/take-back`), 2, 0, 0],
+    [() => handInWork(student, id), 2, 1, 0],
+    [() => teacher.put(`${results}/${student.id}`, { teacherScore: 0 }), 2, 1, 1],
+    [() => teacher.put(`${results}/${student.id}`, { teacherScore: 7 }), 2, 1, 1],
+    [() => excuse(true), 1, 0, 0],
+    [() => excuse(false), 2, 1, 1],
+    [() => teacher.post(`${results}/${student.id}/return`, { deadline: inDays(5) }), 2, 0, 0],
+    [() => move(otherStudent, own.classId), 3, 0, 0],
+    [() => move(classmate, own.otherClassId), 2, 0, 0],
+    [() => handInWork(otherStudent, id), 2, 1, 0],
+    [() => app.db.deleteFrom('users').where('id', '=', otherStudent.id).execute(), 1, 0, 0],
+  ]) {
+    await step();
+    const { assigned, handedIn, marked } = (await admin.get('statistics')).totals;
+    expect([assigned, handedIn, marked], String(step)).toEqual(counts);
+  }
 });
 
 it('ranks books by their readers in scope', async () => {

@@ -67,7 +67,8 @@ async function everything({ db, settings }) {
     ).rows;
   }
   const schema = sql`select indexdef from pg_indexes where schemaname = 'public'
-    union select conname || pg_get_constraintdef(oid) from pg_constraint order by 1`;
+    union select conname || pg_get_constraintdef(oid) from pg_constraint
+    union select pg_get_triggerdef(oid) from pg_trigger where not tgisinternal order by 1`;
   return { ...found, schema: (await schema.execute(db)).rows };
 }
 const saved = await everything(app.platform);

@@ -39,8 +39,8 @@ export async function readSequences(db: Database) {
   return rows;
 }
 
-/** The statements that drop each foreign key and plain index of the tables, and make it again. */
-export async function describeKeysAndIndexes(db: Database, tables: string[]) {
+/** The statements that drop each foreign key, plain index and trigger, and make it again. */
+export async function describeFittings(db: Database, tables: string[]) {
   const { rows } = await sql<{ drop: string; make: string }>`
     select format('drop index %s', indexrelid::regclass) as drop,
       pg_get_indexdef(indexrelid) as make
@@ -51,6 +51,10 @@ export async function describeKeysAndIndexes(db: Database, tables: string[]) {
       format('alter table %s add constraint %I %s', conrelid::regclass, conname,
         pg_get_constraintdef(oid))
     from pg_constraint
-    where conrelid = any(${tables}::regclass[]) and contype = 'f'`.execute(db);
+    where conrelid = any(${tables}::regclass[]) and contype = 'f'
+    union all
+    select format('drop trigger %I on %s', tgname, tgrelid::regclass), pg_get_triggerdef(oid)
+    from pg_trigger
+    where tgrelid = any(${tables}::regclass[]) and not tgisinternal`.execute(db);
   return rows;
 }

@@ -6,12 +6,7 @@ import { sql } from 'kysely';
 
 import type { Database } from '../database/tables';
 import { schemaVersion } from '../migrations/migrate';
-import {
-  describeKeysAndIndexes,
-  describeTables,
-  readSequences,
-  type TableShape,
-} from './catalogue';
+import { describeFittings, describeTables, readSequences, type TableShape } from './catalogue';
 import { type Contents, tablePart } from './format';
 
 const gzip = promisify(zlib.gzip);
@@ -76,8 +71,8 @@ export async function loadTables(db: Database, backup: string, { tables, sequenc
   await sql`set local statement_timeout = 0`.execute(db);
   // Migrations add rows of their own, such as the subjects.
   await sql`truncate ${sql.join(tables.map(({ name }) => sql.table(name)))} cascade`.execute(db);
-  // Building these once is several times quicker than keeping them up row by row.
-  const rebuilt = await describeKeysAndIndexes(
+  // Keys and indexes are several times quicker to build once. What triggers wrote is in the backup.
+  const rebuilt = await describeFittings(
     db,
     tables.map(({ name }) => name),
   );

@@ -5,6 +5,7 @@ import type { LibraryTables } from './library';
 import type { PeopleTables } from './people';
 import type { ReadingTables } from './reading';
 import type { SessionTables } from './session';
+import type { StatisticsTables } from './statistics';
 import type { TaskTables } from './tasks';
 import type { UpkeepTables } from './upkeep';
 
@@ -16,6 +17,7 @@ export interface Tables
     LibraryTables,
     ReadingTables,
     TaskTables,
-    JournalTables {}
+    JournalTables,
+    StatisticsTables {}
 
 export type Database = Kysely<Tables>;

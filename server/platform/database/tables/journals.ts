@@ -1,7 +1,7 @@
 import type { MarkedBy, Period, Weights } from '@common/rules/journal-terms';
 import type { Generated } from 'kysely';
 
-import type { CalendarDay, Instant, Json } from './columns';
+import type { Instant, Json } from './columns';
 
 export interface JournalTables {
   /** What is not set here has its default. */
@@ -18,14 +18,5 @@ export interface JournalTables {
     mark: number;
     confirmedBy: number | null;
     confirmedAt: Generated<Instant>;
-  };
-  activeDays: {
-    userId: number;
-    /** In the school's time zone. */
-    day: CalendarDay;
-    schoolId: number | null;
-    minutes: number;
-    /** The last five minutes counted, numbered from 1970. */
-    lastInterval: number;
   };
 }

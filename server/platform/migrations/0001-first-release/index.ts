@@ -3,6 +3,7 @@ import { library } from './library';
 import { people } from './people';
 import { reading } from './reading';
 import { session } from './session';
+import { statistics } from './statistics';
 import { subjects } from './subjects';
 import { tasks } from './tasks';
 import { upkeep } from './upkeep';
@@ -16,4 +17,5 @@ export const firstRelease = [
   tasks,
   reading,
   journals,
+  statistics,
 ].join('');

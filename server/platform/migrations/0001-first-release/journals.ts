@@ -17,14 +17,4 @@ create table confirmed_marks (
   primary key (user_id, school_year, subject_id, period)
 );
 create index on confirmed_marks (confirmed_by);
-
-create table active_days (
-  user_id integer not null references users on delete cascade,
-  day date not null,
-  school_id integer references schools on delete cascade,
-  minutes integer not null,
-  last_interval integer not null,
-  primary key (user_id, day)
-);
-create index on active_days (school_id, day) include (minutes);
 `;
