@@ -19,22 +19,20 @@ const MOST_IN_SUMMARY = 1000;
 
 const ownResults = ({ db, actor }: SqlContext) => resultsWithTasks(db).where(isOwnResult(actor));
 
-/** 0 for what is due, 1 for what is overdue but still awaited, 2 for the rest. */
-const urgency = sql<number>`(case ${resultStatus}
-  when 'completed' then 2 when 'under_review' then 2
-  when 'overdue' then case when tasks.closes_at_deadline or (select archived_at is not null
-    from teaching_groups where id = results.group_id) then 2 else 1 end
-  else case when ${deadlineHasPassed('results.deadline')} then 2 else 0 end end)`;
+const isDue = sql<SqlBool>`(not ${deadlineHasPassed('results.deadline')}
+  and ${resultStatus} in ('not_started', 'in_progress'))`;
 
-const isToDo = sql<SqlBool>`${urgency} < 2`;
+const isAwaitedLate = sql<SqlBool>`(${resultStatus} = 'overdue' and not tasks.closes_at_deadline
+  and (select archived_at is null from teaching_groups where id = results.group_id))`;
+
+const isToDo = sql<SqlBool>`(${isDue} or ${isAwaitedLate})`;
 
 const inListOrder = (rows: ReturnType<typeof ownResults>, { language }: SqlContext) =>
   rows
     .select(headingColumns(language))
     .select(standingColumns)
-    .select(urgency.as('urgency'))
-    .orderBy('urgency')
-    .orderBy(sql`case when ${urgency} = 0 then results.deadline end`)
+    .orderBy(sql`case when ${isDue} then results.deadline end`)
+    .orderBy(isAwaitedLate, 'desc')
     .orderBy('results.deadline', 'desc')
     .orderBy('tasks.id', 'desc');
 

@@ -64,6 +64,7 @@ create table users (
 );
 create index on users (school_id, sort_key, id) include (archived_at);
 create index on users (sort_key, id) include (archived_at);
+create index on users (school_id) where archived_at is null;
 create index on users (rtrim(username, '0123456789'));
 create index on users (id) where all_schools;
 
