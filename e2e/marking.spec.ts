@@ -1,5 +1,5 @@
 import type { ResultRow } from '@common/contract/results';
-import type { Page } from '@playwright/test';
+import type { Locator, Page } from '@playwright/test';
 import type { Api } from '@server/testing/http-caller';
 import { makePdf, makePhoto } from '@server/testing/test-files';
 import { uploadFile } from '@server/testing/test-library';
@@ -171,26 +171,38 @@ test('Tab leads from the score to the comment', async ({ api, visit }) => {
   await expect.poll(results).toMatchObject([{ finalScore: 7, teacherComment: 'Check the sign' }]);
 });
 
-test('a sideways photo is turned, and marks stay on their spot of it', async ({ api, visit }) => {
-  const { teacher, student } = await setUp(api, 1);
+test('a sideways photo is turned for good, with marks on their spot', async ({ api, visit }) => {
+  const { id, teacher, student } = await setUp(api, 1);
   await student(0).handInPhoto();
   const page = await visit('teacher', student(0).screen);
   const photo = sheet(page, 1);
   await expect(button(page, 'Turn the photo')).toBeVisible();
 
   // Its red top half goes to the right.
+  async function expectTurned(shown: Locator) {
+    await expect.poll(() => shareOf('red', shown, [320, 100], [580, 820])).toBe(1);
+    await expect.poll(() => shareOf('blue', shown, [20, 100], [280, 820])).toBe(1);
+  }
   await scoreField(page).pressSequentially('8r');
   await expect(scoreField(page)).toHaveValue('8');
-  await expect.poll(() => shareOf('red', photo, [320, 20], [580, 820])).toBe(1);
-  await expect.poll(() => shareOf('blue', photo, [20, 20], [280, 820])).toBe(1);
+  await expectTurned(photo);
 
   await button(page, 'Write on the page').click();
   await photo.click({ position: { x: 20, y: 20 } });
-  const dot = async () => (await teacher.get(student(0).result)).teacherMarks[0]?.points[0];
+  const dot = async () => (await teacher.get(student(0).result)).teacherMarks[0]?.points?.[0];
   await expect.poll(dot).toBeDefined();
   const [x, y] = await dot();
   expect(x).toBeLessThan(500);
   expect(y).toBeGreaterThan(9500);
+
+  await page.reload();
+  await expectTurned(photo);
+
+  const phone = await visit(await student(0).signIn(), `/tasks/${id}`, { phone: true });
+  const thumbnail = phone.getByRole('img', { name: 'Page 1' });
+  await expectTurned(thumbnail);
+  await phone.getByRole('link').filter({ has: thumbnail }).tap();
+  await expectTurned(sheet(phone, 1));
 });
 
 test('an attached PDF is marked at full height, scored and returned', async ({ api, visit }) => {

@@ -51,21 +51,33 @@ const pageMark = z
   .discriminatedUnion('kind', [stroke, highlight, typedText])
   .describe(`Positions run from 0 to ${PAGE_UNITS} across the page and down it.`);
 
+const photoTurn = mark
+  .pick({ page: true })
+  .extend({ kind: z.literal('turn'), turns: z.int().min(1).max(3) })
+  .describe('Quarter turns clockwise. Positions on the photo stay those of the file as sent.');
+
 export const TOO_MANY_MARKS = {
   ru: 'Слишком много пометок. Сотрите ненужные',
   kk: 'Белгілер тым көп. Қажетсіздерін өшіріңіз',
   en: 'Too many marks. Erase some',
 };
 
+const layerOf = <Mark extends z.ZodType<{ id?: string; page: string }>>(mark: Mark) =>
+  z
+    .array(mark)
+    .max(MOST_MARKS)
+    .refine((marks) => new Set(marks.map(({ id, page }) => id ?? page)).size === marks.length)
+    .refine(fitsInLayer, says(TOO_MANY_MARKS));
+
 /** One person's marks on a list of pages, oldest first. */
-export const pageMarks = z
-  .array(pageMark)
-  .max(MOST_MARKS)
-  .refine((marks) => new Set(marks.map(({ id }) => id)).size === marks.length)
-  .refine(fitsInLayer, says(TOO_MANY_MARKS));
+export const pageMarks = layerOf(pageMark);
+
+/** A teacher's marks on a student's work, with one turn for each photo that they set upright. */
+export const teacherMarks = layerOf(z.discriminatedUnion('kind', [pageMark, photoTurn]));
 
 export type StrokeMark = z.output<typeof stroke>;
 export type HighlightMark = z.output<typeof highlight>;
 export type TextMark = z.output<typeof typedText>;
 export type PageMark = z.output<typeof pageMark>;
 export type PageMarks = PageMark[];
+export type TeacherMarks = z.output<typeof teacherMarks>;

@@ -6,7 +6,7 @@ import type { Calls } from './call';
 import { id, idParams, instant, listOf, timestamp } from './fields';
 import { storedFile } from './files';
 import { bookState } from './interactive-books';
-import { pageMarks } from './page-marks';
+import { pageMarks, teacherMarks } from './page-marks';
 import { MOST_DESCRIPTORS, partId, responses, review, score } from './tasks/questions';
 
 const MOST_AT_ONCE = 5000;
@@ -53,7 +53,7 @@ export const ownResult = standing.extend({
   answer,
   review: review.nullable().describe('For a student: after hand-in, once the keys are released.'),
   descriptorIds: z.array(z.string()).describe('Those met. For a student: once the score is final.'),
-  teacherMarks: pageMarks,
+  teacherMarks,
   closed: z.boolean().describe('The deadline has passed and late work is refused.'),
   canTakeBack: z.boolean(),
 });
@@ -89,7 +89,7 @@ const marking = z.object({
   teacherComment: comment.optional(),
   descriptorIds: z.array(partId).max(MOST_DESCRIPTORS).optional(),
   questionPoints: z.record(partId, score(z.number())).optional(),
-  teacherMarks: pageMarks.optional(),
+  teacherMarks: teacherMarks.optional(),
   accept: z.boolean().optional().describe('Lets an auto score that awaits acceptance count.'),
   revision,
 });

@@ -66,15 +66,25 @@ describe('marking', () => {
     },
   );
 
-  test('red marks and ticked descriptors reach the student, and outlive a bare score', async () => {
+  test('red marks, turns and descriptors reach the student, and outlive a bare score', async () => {
     const { id, mark } = await openTask({ descriptors: [{ id: 'neat', text: 'Neat', points: 2 }] });
     await handInWork(school.student, id);
     const page = `${crypto.randomUUID()}:1`;
-    const teacherMarks = [{ id: 'm', kind: 'pen', color: 'red', page, points: [[5, 5]] }];
+    const teacherMarks = [
+      { id: 'm', kind: 'pen', color: 'red', page, points: [[5, 5]] },
+      { kind: 'turn', page, turns: 3 },
+    ];
     await mark({ teacherMarks, descriptorIds: ['neat'] });
     await mark({ teacherScore: 10 });
     const { result } = await school.student.get(`my/tasks/${id}`);
     expect(result).toMatchObject({ teacherMarks, descriptorIds: ['neat'] });
+  });
+
+  test.each([[[0]], [[4]], [[1, 2]]])('the turns %j of one photo are refused', async (given) => {
+    const { mark, read } = await openTask();
+    const page = `${crypto.randomUUID()}:1`;
+    await mark({ teacherMarks: given.map((turns) => ({ kind: 'turn', page, turns })) });
+    expect((await read()).teacherMarks).toEqual([]);
   });
 
   test('work handed in after it was scored goes back under review, even a quiz', async () => {

@@ -1,4 +1,4 @@
-import type { PageMarks } from '@common/contract/page-marks';
+import type { TeacherMarks } from '@common/contract/page-marks';
 import type { Answer, OwnResult, Standing } from '@common/contract/results';
 import type { Question } from '@common/contract/tasks';
 import { reviewOf } from '@common/rules/question-checking';
@@ -22,7 +22,7 @@ interface StoredWork extends StoredStanding {
   closesAtDeadline: boolean;
   descriptorIds: string[];
   questionPoints: Record<string, number>;
-  teacherMarks: PageMarks;
+  teacherMarks: TeacherMarks;
   answer: Answer | null;
 }
 

@@ -1,8 +1,9 @@
 import type { MyTask } from '@common/contract/answers';
 import type { Book } from '@common/contract/books';
-import type { PageMarks } from '@common/contract/page-marks';
+import type { PageMarks, TeacherMarks } from '@common/contract/page-marks';
 
 import { bookPages, filePages } from '../reading/pages';
+import { writingOf } from '../results/turning';
 
 function pagesAmong({ result }: MyTask, book: Book | undefined, keys: string[]) {
   const wanted = new Set(keys);
@@ -11,7 +12,7 @@ function pagesAmong({ result }: MyTask, book: Book | undefined, keys: string[]) 
   );
 }
 
-const pagesUnder = (marks: PageMarks) => marks.map(({ page }) => page);
+const pagesUnder = (marks: TeacherMarks) => writingOf(marks).map(({ page }) => page);
 
 /** The pages of the book, and the student's photos, that the teacher has written on. */
 export const markedPages = (task: MyTask, book: Book | undefined) =>

@@ -5,12 +5,13 @@ import { useState } from 'react';
 
 import { Fetched } from '@/components/base/Fetched';
 import { BookAudio } from '@/components/business/BookAudio';
-import { Reader } from '@/components/business/Reader';
+import { TurnedReader } from '@/components/business/TurnedReader';
 import type { OpenAnswer } from '@/domains/answers/hooks';
 import { pagesOfWork } from '@/domains/answers/pages-of-work';
 import { isSameJson } from '@/domains/answers/saving/draft';
 import { isEditable } from '@/domains/answers/saving/state';
 import { getBook } from '@/domains/books/calls';
+import { turnsOf, writingOf } from '@/domains/results/turning';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
 
@@ -29,11 +30,13 @@ function WrittenPages({ answer, book }: { answer: OpenAnswer; book?: Book }) {
   const opening = book && page ? pageKey(book.fileId, page) : marked;
   const { teacherMarks, handedInAt } = task.result;
   const marks = (handedInAt ? task.result.answer : copy.draft).pageMarks;
+  const corrections = writingOf(teacherMarks);
   const pages = pagesOfWork(task, book, marks);
   const canWrite = isEditable(answer);
   return (
-    <Reader
+    <TurnedReader
       pages={pages}
+      turns={turnsOf(teacherMarks)}
       workId={marked}
       initialPage={Math.max(
         0,
@@ -43,7 +46,7 @@ function WrittenPages({ answer, book }: { answer: OpenAnswer; book?: Book }) {
         const isWorthNaming = fileId === book?.fileId && (index > 0 || marked);
         setPlace({ page: isWorthNaming ? number : null }, { replace: true });
       }}
-      layers={canWrite ? [teacherMarks] : [marks, teacherMarks]}
+      layers={canWrite ? [corrections] : [marks, corrections]}
       editing={
         canWrite ? { marks, onChange: (pageMarks) => keeper.edit({ pageMarks }) } : undefined
       }

@@ -6,6 +6,7 @@ import { lazyPart } from '@/components/base/lazy-part';
 import { Loading } from '@/components/base/Loading';
 import { useKeeper, useOpenAnswer, useStarted } from '@/domains/answers/hooks';
 import type { AnswerKeeper } from '@/domains/answers/saving/keeper';
+import { writingOf } from '@/domains/results/turning';
 import { usePageTitle } from '@/hooks/usePageTitle';
 import { useRouteId } from '@/hooks/useRouteId';
 import { paths } from '@/router/paths';
@@ -24,7 +25,7 @@ function Workplace({ keeper }: { keeper: AnswerKeeper }) {
   const { id, title, bookId, result } = answer.task;
   usePageTitle(title);
   useStarted(keeper);
-  if (bookId === null && result.teacherMarks.length === 0)
+  if (bookId === null && writingOf(result.teacherMarks).length === 0)
     return <Navigate to={paths.task(id)} replace />;
   return (
     <div className="flex h-dvh flex-col overflow-clip md:flex-row">

@@ -6,6 +6,7 @@ import { Card } from '@/components/base/Card';
 import { Failed } from '@/components/base/Failed';
 import { markedPages } from '@/domains/answers/pages-of-work';
 import { useTaskBook } from '@/domains/books/useTaskBook';
+import { turnMarks, turnPage, turnsOf, writingOf } from '@/domains/results/turning';
 import { paths } from '@/router/paths';
 
 import { PageThumbnail } from '../PageThumbnail';
@@ -15,6 +16,9 @@ export function TeacherMarks({ task }: { task: MyTask }) {
   const book = useTaskBook(task);
   const pages = markedPages(task, book.data);
   if (pages.length === 0 && !book.error) return null;
+  const { answer, teacherMarks } = task.result;
+  const turns = turnsOf(teacherMarks);
+  const marks = turnMarks([...answer.pageMarks, ...writingOf(teacherMarks)], turns, 'shown');
   return (
     <Card title={t('result.marks')}>
       {book.error && <Failed error={book.error} onRetry={book.reload} />}
@@ -27,8 +31,8 @@ export function TeacherMarks({ task }: { task: MyTask }) {
             className="group rounded-md"
           >
             <PageThumbnail
-              page={{ label: String(index + 1), ...page }}
-              layers={[task.result.answer.pageMarks, task.result.teacherMarks]}
+              page={{ label: String(index + 1), ...turnPage(page, turns) }}
+              layers={[marks]}
             />
           </Link>
         ))}

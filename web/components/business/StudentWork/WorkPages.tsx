@@ -1,42 +1,43 @@
-import type { PageMarks } from '@common/contract/page-marks';
+import type { PageMarks, TeacherMarks } from '@common/contract/page-marks';
 import { useEventListener } from 'ahooks';
 import { RotateCwSquare } from 'lucide-react';
 import { type ReactNode, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { create } from 'zustand';
 
 import { IconButton } from '@/components/base/IconButton';
 import type { ReaderPage } from '@/domains/reading/pages';
+import { type Turns, turnsOf, withTurns, writingOf } from '@/domains/results/turning';
 
-import { Reader } from '../Reader';
 import { shortcutOf } from '../Reader/useReaderKeys';
-import { turnMarks, turnPage, type Turns } from './turning';
+import { TurnedReader } from '../TurnedReader';
 
 const TAKES_LETTERS = 'textarea, select, input:not([inputmode=decimal]), [role=dialog] *';
-
-/** Outside the component, so that a photo is still upright when the teacher comes back to it. */
-const useTurns = create<Turns>(() => ({}));
 
 interface Props {
   pages: ReaderPage[];
   workId: number;
   studentMarks: PageMarks;
-  teacherMarks: PageMarks;
-  onMark?: (marks: PageMarks) => void;
+  teacherMarks: TeacherMarks;
+  onMark?: (marks: TeacherMarks) => void;
   barStart: ReactNode;
 }
 
 /** A phone held flat over a desk cannot tell which way is up, so photos can be turned here. */
 export function WorkPages({ pages, workId, studentMarks, teacherMarks, onMark, barStart }: Props) {
   const { t } = useTranslation('marking');
-  const turns = useTurns();
+  // Somebody who cannot mark turns a photo only for themselves.
+  const [ownTurns, setOwnTurns] = useState<Turns>({});
+  const turns = { ...turnsOf(teacherMarks), ...ownTurns };
+  const writing = writingOf(teacherMarks);
   const [openKey, setOpenKey] = useState<string>();
   const [lastTurned, setLastTurned] = useState<{ workId: number; index: number }>();
   if (lastTurned && lastTurned.workId !== workId) setLastTurned(undefined);
   const photo = pages.find(({ key, isPhoto }) => isPhoto && key === openKey);
 
   function turn(page: ReaderPage) {
-    useTurns.setState({ [page.key]: ((turns[page.key] ?? 0) + 1) % 4 });
+    const turned = { [page.key]: ((turns[page.key] ?? 0) + 1) % 4 };
+    if (onMark) onMark(withTurns(writing, { ...turns, ...turned }));
+    else setOwnTurns({ ...ownTurns, ...turned });
     setLastTurned({ workId, index: pages.indexOf(page) });
   }
 
@@ -47,20 +48,16 @@ export function WorkPages({ pages, workId, studentMarks, teacherMarks, onMark, b
     turn(photo);
   });
 
-  const beneath = turnMarks(studentMarks, turns, 'shown');
-  const marks = turnMarks(teacherMarks, turns, 'shown');
   return (
-    <Reader
-      pages={pages.map((page) => turnPage(page, turns))}
-      // A turn starts the reader afresh: undo would put strokes back the old way up.
-      workId={[workId, ...pages.flatMap(({ key }) => turns[key] ?? [])].join()}
+    <TurnedReader
+      {...{ pages, turns, workId }}
       initialPage={lastTurned?.index}
       onPageChange={({ key }) => setOpenKey(key)}
-      layers={onMark ? [beneath] : [beneath, marks]}
+      layers={onMark ? [studentMarks] : [studentMarks, writing]}
       editing={
         onMark && {
-          marks,
-          onChange: (changed) => onMark(turnMarks(changed, turns, 'stored')),
+          marks: writing,
+          onChange: (changed) => onMark(withTurns(changed, turns)),
           color: 'red',
         }
       }

@@ -1,5 +1,5 @@
 import type { Book } from '@common/contract/books';
-import type { PageMarks } from '@common/contract/page-marks';
+import type { TeacherMarks } from '@common/contract/page-marks';
 import type { Work } from '@common/contract/results';
 import type { AskedQuestion, Review, Task } from '@common/contract/tasks';
 import { askedQuestion } from '@common/rules/asked-questions';
@@ -29,8 +29,8 @@ interface Props {
   /** Whose it is, or which hand-in. */
   workId: number;
   review?: Review | null;
-  teacherMarks?: PageMarks;
-  onMark?: (marks: PageMarks) => void;
+  teacherMarks?: TeacherMarks;
+  onMark?: (marks: TeacherMarks) => void;
   /** Shows all of the task's pages, not only those that were written on. */
   withTaskPages?: boolean;
   /** The question that the work opens at, in place of its top. */
@@ -40,7 +40,7 @@ interface Props {
   blank?: ReactNode;
 }
 
-function pagesOf({ task, book, work, withTaskPages }: Props, marks: PageMarks) {
+function pagesOf({ task, book, work, withTaskPages }: Props, marks: TeacherMarks) {
   if (!book) return filePages(work.files);
   const shown = new Set(marks.map(({ page }) => page));
   if (withTaskPages)

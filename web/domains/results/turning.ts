@@ -1,10 +1,25 @@
-import type { PageMarks } from '@common/contract/page-marks';
+import type { PageMarks, TeacherMarks } from '@common/contract/page-marks';
 import { PAGE_UNITS } from '@common/rules/page-marks';
 
-import type { ReaderPage } from '@/domains/reading/pages';
+import type { ReaderPage } from '../reading/pages';
 
 /** Quarter turns clockwise, from 0 to 3, by page key. */
 export type Turns = Record<string, number>;
+
+export const writingOf = (marks: TeacherMarks): PageMarks =>
+  marks.filter((mark) => mark.kind !== 'turn');
+
+export const turnsOf = (marks: TeacherMarks): Turns =>
+  Object.fromEntries(
+    marks.filter((mark) => mark.kind === 'turn').map(({ page, turns }) => [page, turns]),
+  );
+
+export const withTurns = (writing: PageMarks, turns: Turns): TeacherMarks => [
+  ...writing,
+  ...Object.entries(turns)
+    .map(([page, turns]) => ({ kind: 'turn' as const, page, turns }))
+    .filter(({ turns }) => turns > 0),
+];
 
 type Point = [x: number, y: number];
 
