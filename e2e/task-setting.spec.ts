@@ -154,6 +154,16 @@ test('puts every mistake on its field and loses nothing, on a phone', async ({
   });
 });
 
+test('a choice too long for its select is cut to one line with an ellipsis', async ({ visit }) => {
+  const page = await visit('teacher', '/tasks/create', { viewport: { width: 360, height: 740 } });
+  const subject = page.getByRole('combobox', { name: 'Subject' });
+  await subject
+    .locator('option:checked')
+    .evaluate((option) => option.append(' and more'.repeat(9)));
+  await expect(subject).toHaveCSS('-webkit-line-clamp', '1');
+  expect(await subject.evaluate((select) => select.scrollWidth - select.clientWidth)).toBe(0);
+});
+
 test('asks before an edit changes scores or answers', async ({ api, visit, allowErrors }) => {
   allowErrors(400, 409);
   const [teacher, student] = [await api('teacher'), await api('student')];

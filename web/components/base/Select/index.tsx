@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Field } from '../Field';
 import type { FieldProps, Option } from '../Field/props';
 import { ChoiceBox } from './ChoiceBox';
+import styles from './style.module.scss';
 
 interface Props<Value, EmptyLabel> extends Omit<FieldProps<Value>, 'value' | 'onChange'> {
   options: readonly Option<Value>[];
@@ -43,7 +44,7 @@ export function Select<
         <ChoiceBox>
           <select
             {...control}
-            className={clsx('choice-box', !chosen && 'text-muted')}
+            className={clsx('choice-box', styles.select, !chosen && 'text-muted')}
             name={name}
             value={chosen?.value ?? ''}
             disabled={isDisabled}
