@@ -95,13 +95,16 @@ test('every kind of question is answered, and reviewed only once the keys are re
   await question(4).getByRole('textbox').fill('1.5 cm');
   await question(6).getByRole('textbox').fill('Because');
   await expect(question(4)).toContainText('Type the number alone');
+  await page.getByLabel('Match for: Atyrau').selectOption({ label: 'Zhaiyk' });
+  await page.getByLabel('Match for: Semey').selectOption({ label: 'Tobyl' });
+  await button(page, 'Hand in').tap();
+  await expect(page.getByText('Check your answer to question 4')).toBeVisible();
   await question(4).getByRole('textbox').fill('3');
   await button(page, '/').tap();
   await page.keyboard.type('2');
-  await page.getByLabel('Match for: Atyrau').selectOption({ label: 'Zhaiyk' });
-  await page.getByLabel('Match for: Semey').selectOption({ label: 'Tobyl' });
+  await expect(page.getByText('Check your answer to question 5')).toBeVisible();
   await expectTidy(page);
-  await button(page, 'Hand in').tap();
+  await button(page, 'Hand in anyway').tap();
   await expect(receipt(page)).toContainText('Questions answered: 6 of 6');
   await expect(question(1)).not.toContainText(/wrong|right/i);
 

@@ -8,6 +8,7 @@ import { Button } from '@/components/base/Button';
 import { Notice } from '@/components/base/Notice';
 import { type OpenAnswer, useTickOff } from '@/domains/answers/hooks';
 import { finishRecording } from '@/domains/answers/recording';
+import { isFinished } from '@/domains/answers/responses';
 import { type Draft, isBlank } from '@/domains/answers/saving/draft';
 import { isHandInStuck, isLocked, needsChoice } from '@/domains/answers/saving/state';
 import { useFormat } from '@/hooks/useFormat';
@@ -46,12 +47,15 @@ function HandIn({ answer }: Props) {
   const { keeper, task, copy } = answer;
   const [wasWarned, setWasWarned] = useState(false);
 
-  const unansweredIn = ({ responses }: Draft) =>
-    task.questions.filter(({ id }) => !isAnswered(responses, id));
+  const unfinishedIn = ({ responses }: Draft) =>
+    task.questions.find((question) => !isFinished(question, responses));
 
   function gapIn(draft: Draft) {
-    const count = unansweredIn(draft).length;
+    const count = task.questions.filter(({ id }) => !isAnswered(draft.responses, id)).length;
     if (count > 0) return t('handIn.unanswered', { count });
+    const unfinished = unfinishedIn(draft);
+    if (unfinished)
+      return t('handIn.unfinished', { number: task.questions.indexOf(unfinished) + 1 });
     return isBlank(draft) ? t('handIn.blank') : undefined;
   }
 
@@ -70,7 +74,7 @@ function HandIn({ answer }: Props) {
 
   function goOn() {
     setWasWarned(false);
-    const [first] = unansweredIn(copy.draft);
+    const first = unfinishedIn(copy.draft);
     if (first) frameOfQuestion(first.id)?.scrollIntoView();
   }
 
