@@ -171,6 +171,22 @@ test('Tab leads from the score to the comment', async ({ api, visit }) => {
   await expect.poll(results).toMatchObject([{ finalScore: 7, teacherComment: 'Check the sign' }]);
 });
 
+test('a score and Enter need no click after drawing or ticking', async ({ api, visit }) => {
+  const { student, scores } = await setUp(api, 3, { descriptors: [{ id: 'neat', text: 'Neat' }] });
+  for (const place of [0, 1, 2]) await student(place).handInPhoto();
+  const page = await visit('teacher', student(0).screen);
+  const draw = () => sheet(page, 1).click({ position: { x: 20, y: 20 } });
+  await button(page, 'Write on the page').click();
+  await draw();
+  await page.keyboard.type('0,5\n7');
+  await draw();
+  await page.keyboard.press('Enter');
+  await expect(page.getByRole('heading', { name: student(2).name })).toBeVisible();
+  await page.getByText('Neat').click();
+  await page.keyboard.type('9\n');
+  await expect.poll(scores).toEqual([0.5, 7, 9]);
+});
+
 test('a sideways photo is turned for good, with marks on their spot', async ({ api, visit }) => {
   const { id, teacher, student } = await setUp(api, 1);
   await student(0).handInPhoto();

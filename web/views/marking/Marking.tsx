@@ -27,6 +27,7 @@ import { TopBar } from './TopBar';
 import { useDraft } from './useDraft';
 import { usePrefetch } from './usePrefetch';
 import { useShownStudent } from './useShownStudent';
+import { useStrayKeys } from './useStrayKeys';
 import { WorkPane } from './WorkPane';
 
 interface Props {
@@ -90,6 +91,8 @@ function Desk({ task, rows, row, onChange, onShow }: DeskProps) {
     if (next[0]) open(next[0]);
     else setEndedAt(row.userId);
   }
+
+  useStrayKeys(focusScore, submit);
 
   const resultsPath = paths.task(task.id, { tab: 'results', ...filter });
   const classList = <ClassList {...{ task, rows }} current={row} onPick={moveTo} />;
