@@ -214,6 +214,14 @@ test('a sideways photo is turned for good, with marks on their spot', async ({ a
   await page.reload();
   await expectTurned(photo);
 
+  await button(page, 'History').click();
+  const history = page.getByRole('dialog');
+  await history.getByRole('button', { name: 'Open' }).click();
+  // Not meant for the photo behind the dialog.
+  await page.keyboard.press('r');
+  await expect.poll(() => shareOf('red', sheet(history, 1), [320, 20], [580, 200])).toBe(1);
+  await expect.poll(() => shareOf('blue', sheet(history, 1), [20, 20], [280, 200])).toBe(1);
+
   const phone = await visit(await student(0).signIn(), `/tasks/${id}`, { phone: true });
   const thumbnail = phone.getByRole('img', { name: 'Page 1' });
   await expectTurned(thumbnail);

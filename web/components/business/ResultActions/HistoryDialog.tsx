@@ -10,6 +10,7 @@ import { Empty } from '@/components/base/Empty';
 import { Fetched } from '@/components/base/Fetched';
 import { useTaskBook } from '@/domains/books/useTaskBook';
 import { getHandedInWork, listHistory } from '@/domains/results/calls';
+import { useWork } from '@/domains/results/hooks';
 import { useFetch } from '@/hooks/useFetch';
 import { useFormat } from '@/hooks/useFormat';
 
@@ -24,6 +25,7 @@ function HandIn({ task, row, eventId }: Whose & { eventId: number }) {
   const { t } = useTranslation('marking');
   const work = useFetch(getHandedInWork, [task.id, row.userId, eventId]);
   const book = useTaskBook(task);
+  const turns = useWork(task, row).data?.teacherMarks.filter(({ kind }) => kind === 'turn');
   return (
     <div className="framed flex h-[65dvh] flex-col overflow-hidden">
       <Fetched of={work}>
@@ -33,6 +35,7 @@ function HandIn({ task, row, eventId }: Whose & { eventId: number }) {
               <StudentWork
                 {...{ task, book, work }}
                 workId={eventId}
+                teacherMarks={turns}
                 blank={<Empty title={t('blank.handedIn')} />}
               />
             )}

@@ -11,7 +11,8 @@ import { type Turns, turnsOf, withTurns, writingOf } from '@/domains/results/tur
 import { shortcutOf } from '../Reader/useReaderKeys';
 import { TurnedReader } from '../TurnedReader';
 
-const TAKES_LETTERS = 'textarea, select, input:not([inputmode=decimal]), [role=dialog] *';
+const TAKES_LETTERS =
+  'textarea, select, input:not([inputmode=decimal], [type=checkbox]), dialog, [role=dialog]';
 
 interface Props {
   pages: ReaderPage[];
@@ -43,7 +44,7 @@ export function WorkPages({ pages, workId, studentMarks, teacherMarks, onMark, b
 
   useEventListener('keydown', (event) => {
     if (!photo || shortcutOf(event) !== 'KeyR') return;
-    if ((event.target as Element).matches(TAKES_LETTERS)) return;
+    if ((event.target as Element).closest(TAKES_LETTERS)) return;
     event.preventDefault();
     turn(photo);
   });
