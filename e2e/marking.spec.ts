@@ -187,6 +187,30 @@ test('a score and Enter need no click after drawing or ticking', async ({ api, v
   await expect.poll(scores).toEqual([0.5, 7, 9]);
 });
 
+test('ticks and points that are taken back leave the work unmarked', async ({ api, visit }) => {
+  const { student, scores } = await setUp(api, 2, {
+    questions: [{ id: 'why', kind: 'open', prompt: 'Why?' }],
+    descriptors: [{ id: 'neat', text: 'Neat' }],
+  });
+  for (const place of [0, 1]) await student(place).handIn();
+  const page = await visit('teacher', student(0).screen);
+  const points = page.getByRole('region', { name: 'Answer' }).getByRole('textbox');
+  for (const [typed, sum] of [
+    ['1', '5'],
+    ['', ''],
+  ] as const) {
+    await points.fill(typed);
+    await expect(scoreField(page)).toHaveValue(sum);
+  }
+  for (const sum of ['5', '']) {
+    await page.getByText('Neat').click();
+    await expect(scoreField(page)).toHaveValue(sum);
+  }
+  await page.keyboard.type('\n7\n');
+  await expect(page.getByText('Saving')).toBeHidden();
+  await expect.poll(scores).toEqual([null, 7]);
+});
+
 test('a sideways photo is turned for good, with marks on their spot', async ({ api, visit }) => {
   const { id, teacher, student } = await setUp(api, 1);
   await student(0).handInPhoto();

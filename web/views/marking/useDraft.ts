@@ -64,7 +64,11 @@ export function useDraft(task: Task, seen: ResultRow) {
       mark(task, work, change, 'soon');
       const { answer, questionPoints, descriptorIds } = { ...work, ...change };
       const sum = scoreFromPoints(task, answer.responses, questionPoints, descriptorIds);
-      type({ score: scoreText(sum, language) });
+      // A tick that was taken back must not leave unmarked work with a 0.
+      const isUnmarked =
+        seen.teacherScore === null &&
+        descriptorIds.length + Object.keys(questionPoints).length === 0;
+      type({ score: isUnmarked ? undefined : scoreText(sum, language) });
     },
   };
 }
