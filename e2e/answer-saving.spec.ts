@@ -129,6 +129,7 @@ test('a hand-in made offline goes exactly once, from whichever screen is open', 
   expect(await task.handInCount()).toBe(0);
   await page.context().setOffline(false);
   await expect(page.getByText('Handed in: On the bus')).toBeVisible();
+  await expect(page.getByRole('link', { name: /On the bus.*Under review/ })).toBeVisible();
   expect(await task.handInCount()).toBe(1);
   expect((await task.savedAnswer()).text).toBe('x = 2');
 });

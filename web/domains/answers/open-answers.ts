@@ -6,6 +6,7 @@ import { toCallError } from '@/utils/call-error';
 import { isWorthRetrying } from '@/utils/retrying';
 
 import { beforeExit } from '../session/exit';
+import { announceArrival } from './arrivals';
 import { getMyTask } from './calls';
 import { deviceFor } from './device';
 import { finishRecording, useRecording } from './recording';
@@ -45,8 +46,10 @@ async function createKeeper(taskId: number): Promise<AnswerKeeper> {
   keeper.store.subscribe(({ task: { title, result }, handInDropped }, before) => {
     listStuckAnswers();
     const hasArrived = before.copy.handingIn && result.handedInAt && !handInDropped;
-    if (hasArrived && !onScreen.has(keeper))
+    if (hasArrived && !onScreen.has(keeper)) {
       toast.success(t('elsewhere.handedIn', { ns: 'answer', title }));
+      announceArrival();
+    }
   });
   listStuckAnswers();
   return keeper;

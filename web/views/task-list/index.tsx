@@ -9,6 +9,7 @@ import { RecordList } from '@/components/base/RecordList';
 import { Select } from '@/components/base/Select';
 import { ClassFilter, SubjectFilter } from '@/components/business/ListFilters';
 import { TaskRows } from '@/components/business/TaskRows';
+import { useOnArrival } from '@/domains/answers/arrivals';
 import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
@@ -21,6 +22,7 @@ export default function TaskListView() {
   const role = useRole();
   const [filters, setFilters] = useUrlState(FILTERS);
   const tasks = useFetch(listFor, [role, filters], { keepPrevious: true });
+  useOnArrival(tasks.reload);
 
   const statuses = [
     ...(role === 'student' ? STUDENT_FILTERS : []).map((value) => ({
