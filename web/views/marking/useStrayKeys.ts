@@ -1,7 +1,6 @@
 import { useEventListener } from 'ahooks';
 
-const KEEPS_DIGITS = `input:not([type=checkbox]), textarea, select,
-  :is(dialog, [role=dialog], [role=alertdialog], [role=menu])`;
+const KEEPS_DIGITS = 'input:not([type=checkbox]), textarea, select, [role$=dialog], [role=menu]';
 const KEEPS_ENTER = 'a, button, input, audio, video, [role=button], [role=tab]';
 
 /** Drawing or ticking takes the focus from the score. A digit or Enter is still meant for it. */

@@ -12,7 +12,7 @@ import { shortcutOf } from '../Reader/useReaderKeys';
 import { TurnedReader } from '../TurnedReader';
 
 const TAKES_LETTERS =
-  'textarea, select, input:not([inputmode=decimal], [type=checkbox]), dialog, [role=dialog]';
+  'textarea, select, input:not([inputmode=decimal], [type=checkbox]), [role$=dialog]';
 
 interface Props {
   pages: ReaderPage[];
