@@ -1,7 +1,7 @@
 import * as z from 'zod';
 
 import type { Calls } from './call';
-import { calendarDate, flag, id } from './fields';
+import { calendarDate, flag, id, language } from './fields';
 
 const statisticsQuery = z.object({
   from: calendarDate.optional().describe('Without it, the period is 30 days long.'),
@@ -18,7 +18,7 @@ const figures = z.object({
   tasks: z.int().describe('Published.'),
   assigned: z.int().describe('The pieces of work that those tasks ask for.'),
   handedIn: z.int().describe('Of those, by now.'),
-  marked: z.int().describe('Of those, by now.'),
+  marked: z.int().describe('Of those, by now, whether handed in or not.'),
 });
 export type Figures = z.output<typeof figures>;
 
@@ -28,7 +28,14 @@ const statistics = z.object({
   totals: figures,
   days: z.array(figures.extend({ day: z.string() })),
   books: z.array(
-    z.object({ id: z.int(), title: z.string(), readers: z.int(), readingDays: z.int() }),
+    z.object({
+      id: z.int(),
+      title: z.string(),
+      grade: z.int().nullable(),
+      language: language.nullable(),
+      readers: z.int(),
+      readingDays: z.int(),
+    }),
   ),
 });
 export type Statistics = z.output<typeof statistics>;

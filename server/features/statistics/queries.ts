@@ -90,7 +90,7 @@ export async function findMostRead(db: Database, scope: Scope, { from, to }: Per
     ? sql`school_id is null or school_id = ${scope.schoolId}`
     : sql`true`;
   const { rows } = await sql<Statistics['books'][number]>`
-    select id, title, count(*) as readers, sum(days) as reading_days
+    select id, title, grade, language, count(*) as readers, sum(days) as reading_days
     from books join (
       select book_id, count(*) as days from reading_days
       where day between ${from} and ${to} and user_id in (${peopleIn(scope)})

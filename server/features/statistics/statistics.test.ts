@@ -130,7 +130,9 @@ it('follows work that is taken back, returned, excused, moved or erased', async 
 });
 
 it('ranks books by their readers in scope', async () => {
-  const [often, widely] = [await addBook(teacher), await addBook(teacher, { title: 'Абай жолы' })];
+  const inKazakh = { title: 'Алгебра', grade: 7, language: 'kk' };
+  const inRussian = { ...inKazakh, language: 'ru' };
+  const [often, widely] = [await addBook(teacher, inRussian), await addBook(teacher, inKazakh)];
   const read = (person, book, day) => ({
     userId: person.id,
     bookId: book.id,
@@ -145,8 +147,8 @@ it('ranks books by their readers in scope', async () => {
     .execute();
   const period = 'statistics?from=2025-06-01&to=2025-06-07';
   expect((await teacher.get(period)).books).toEqual([
-    { id: widely.id, title: 'Абай жолы', readers: 2, readingDays: 2 },
-    { id: often.id, title: often.title, readers: 1, readingDays: 3 },
+    { id: widely.id, ...inKazakh, readers: 2, readingDays: 2 },
+    { id: often.id, ...inRussian, readers: 1, readingDays: 3 },
   ]);
   expect((await elsewhere.admin.get(period)).books).toEqual([]);
 });

@@ -4,20 +4,25 @@ import { useTranslation } from 'react-i18next';
 
 type Entry = Pick<BookSummary, 'grade' | 'subject' | 'language' | 'publisher'>;
 
+const joined = (...words: (string | null | undefined)[]) => words.filter(Boolean).join(' · ');
+
 /** How books and resources are described. */
 export function useEntryWords() {
   const { t } = useTranslation(['library', 'common']);
   const grade = (number: number) => (number === 0 ? t('preschool') : t('gradeName', { number }));
   const language = (code: Language) => t(`languages.${code}`);
-  const gradeOf = (entry: Entry) => (entry.grade === null ? undefined : grade(entry.grade));
+  const gradeOf = (entry: Pick<Entry, 'grade'>) =>
+    entry.grade === null ? undefined : grade(entry.grade);
+  const inLanguage = (code: Language | null) => code && t(`inLanguage.${code}`);
   return {
     grade,
     language,
     /** Such as "Grade 7 · Algebra". */
-    placeOf: (entry: Entry) => [gradeOf(entry), entry.subject?.name].filter(Boolean).join(' · '),
+    placeOf: (entry: Entry) => joined(gradeOf(entry), entry.subject?.name),
     /** Tells apart books of one title: a textbook comes in both languages, and from several authors. */
-    editionOf: (book: BookSummary) =>
-      [book.language && t(`inLanguage.${book.language}`), book.authors].filter(Boolean).join(' · '),
+    editionOf: (book: BookSummary) => joined(inLanguage(book.language), book.authors),
+    fullTitleOf: (book: Pick<BookSummary, 'title' | 'grade' | 'language'>) =>
+      joined(book.title, gradeOf(book), inLanguage(book.language)),
     factsOf: (entry: Entry) => [
       { label: t('fields.grade'), value: gradeOf(entry) },
       { label: t('common:subject'), value: entry.subject?.name },

@@ -8,7 +8,7 @@ const COLORS = [
   'var(--info)',
   'var(--warning-soft-foreground)',
 ];
-const LONGEST_TICK = 28;
+const LONGEST_TICK = 46;
 const MOST_BARS_IN_A_GROUP = 2;
 const AXIS = { tickLine: false, axisLine: false, tick: { fill: 'var(--muted)' } };
 

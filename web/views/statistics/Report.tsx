@@ -5,12 +5,16 @@ import { Card } from '@/components/base/Card';
 import { Fold } from '@/components/base/Fold';
 import { lazyPart } from '@/components/base/lazy-part';
 import { RecordTable } from '@/components/base/RecordTable';
+import { useEntryWords } from '@/domains/books/useEntryWords';
 import { useFormat } from '@/hooks/useFormat';
 
 import type { ChartProps, Point } from './Chart';
 import { loadChart } from './preload';
 
 const Chart = lazyPart(loadChart);
+
+const CHART_HEIGHT = 256;
+const RANK_HEIGHT = 48;
 
 const hoursOf = (minutes: number) => Math.round(minutes / 6) / 10;
 
@@ -23,7 +27,8 @@ interface FigureProps extends ChartProps {
 function Figure({ description, heading, ...chart }: FigureProps) {
   const { t } = useTranslation('statistics');
   const format = useFormat();
-  const { title, points, series } = chart;
+  const { title, points, series, isRanking } = chart;
+  const height = Math.max(CHART_HEIGHT, isRanking ? (points.length + 1) * RANK_HEIGHT : 0);
   const columns = series.map((header, index) => ({
     header,
     align: 'end' as const,
@@ -33,7 +38,7 @@ function Figure({ description, heading, ...chart }: FigureProps) {
     <Card title={title} description={description}>
       {points.some(({ values }) => values.some(Boolean)) ? (
         <>
-          <div className="h-64 text-xs">
+          <div className="text-xs" style={{ height }}>
             <Chart {...chart} />
           </div>
           <Fold title={t('table')}>
@@ -54,6 +59,7 @@ function Figure({ description, heading, ...chart }: FigureProps) {
 export function Report({ totals, days, books }: Statistics) {
   const { t } = useTranslation('statistics');
   const format = useFormat();
+  const { fullTitleOf } = useEntryWords();
   const byDay = (valuesOf: (figures: Statistics['totals']) => number[]) => ({
     heading: t('day'),
     points: days.map(({ day, ...figures }) => ({
@@ -62,6 +68,7 @@ export function Report({ totals, days, books }: Statistics) {
       values: valuesOf(figures),
     })),
   });
+  const isShared = (title: string) => books.filter((book) => book.title === title).length > 1;
   const sums = { ...totals, hours: hoursOf(totals.minutes) };
 
   return (
@@ -77,6 +84,9 @@ export function Report({ totals, days, books }: Statistics) {
           </div>
         ))}
       </dl>
+      {totals.marked > totals.handedIn && (
+        <p className="text-caption text-muted">{t('markedInClass')}</p>
+      )}
       <div className="grid items-start gap-4 xl:grid-cols-2">
         <Figure
           title={t('activeUsers')}
@@ -99,10 +109,10 @@ export function Report({ totals, days, books }: Statistics) {
           heading={t('book')}
           isRanking
           series={[t('readers'), t('readingDays')]}
-          points={books.map(({ title, readers, readingDays }) => ({
-            name: title,
-            tick: title,
-            values: [readers, readingDays],
+          points={books.map((book) => ({
+            name: fullTitleOf(book),
+            tick: isShared(book.title) ? fullTitleOf(book) : book.title,
+            values: [book.readers, book.readingDays],
           }))}
         />
       </div>
