@@ -52,7 +52,7 @@ export function markWork(
     const shown = (changed?: LockedResult) =>
       workForTeacher(withAcceptance(Object.assign(found, changed, { canMark: true })));
     checkScore('teacherScore', marking.teacherScore, row.maxScore);
-    const set = { ...marking } as ResultChange['set'];
+    const set: ResultChange['set'] = { ...marking };
     if (marking.questionPoints)
       set.questionPoints = checkedPoints(found.questions, marking.questionPoints);
     if (accept) set.awaitsAcceptance = false;

@@ -1,5 +1,5 @@
 import type { BookState } from '@common/contract/interactive-books';
-import type { PageMarks } from '@common/contract/page-marks';
+import type { PageMarks, TeacherMarks } from '@common/contract/page-marks';
 import type { ResultEventKind, Work } from '@common/contract/results';
 import type { AskedQuestion, Descriptor, Question, Responses } from '@common/contract/tasks';
 import type { TaskKind, TaskType } from '@common/rules/task-kinds';
@@ -83,7 +83,7 @@ export interface TaskTables {
     teacherComment: Generated<string>;
     descriptorIds: Json<string[]>;
     questionPoints: Json<Record<string, number>>;
-    teacherMarks: Json<PageMarks>;
+    teacherMarks: Json<TeacherMarks>;
   };
   /** Made by the first save. */
   answers: {
