@@ -37,7 +37,10 @@ export function Options({ form, question: { id, kind, options }, index }: KeyPro
   }
 
   return (
-    <Field label={t('questions.options')} error={list.error}>
+    <Field
+      label={t(kind === 'single' ? 'questions.options.single' : 'questions.options.multiple')}
+      error={list.error}
+    >
       <Rows
         {...list}
         create={newOption}
