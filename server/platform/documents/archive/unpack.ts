@@ -16,6 +16,7 @@ import {
 } from '@common/rules/book-archive';
 import { type Limits, MEGABYTE } from '@common/rules/limits';
 import { syncFolder } from '@server/platform/files/durable';
+import { decodeBuffer } from 'encoding-sniffer';
 import yauzl, { type Entry, type ZipFile } from 'yauzl';
 
 import { FileProblem } from '../problem';
@@ -26,6 +27,7 @@ type Entries = Map<string, Entry>;
 const UTF8_FLAG = 0x800;
 const LARGEST_MANIFEST = 10 * MEGABYTE;
 const FILES_AT_ONCE = 3;
+const LOST_LETTER = '\uFFFD';
 const BAD_NAME_ERRORS = ['ENAMETOOLONG', 'ENOTDIR', 'EISDIR', 'EEXIST', 'EINVAL'];
 
 function pathOf({ generalPurposeBitFlag, fileNameRaw, extraFields }: Entry): string {
@@ -108,9 +110,12 @@ async function findStartPages(entries: Entries, folder: string): Promise<StartPa
 
   const manifest = names.get(MANIFEST) ?? MANIFEST;
   const isReadable = (entries.get(manifest)?.uncompressedSize ?? Infinity) <= LARGEST_MANIFEST;
-  const xml = isReadable ? await readFile(path.join(folder, manifest), 'utf8') : '';
-  const listed = readManifest(xml).flatMap(existing);
-  return listed.length > 0 ? listed : existing({ title: '', path: INDEX_PAGE });
+  const bytes = isReadable ? await readFile(path.join(folder, manifest)) : Buffer.alloc(0);
+  const listed = readManifest(decodeBuffer(bytes, { defaultEncoding: 'utf-8' }));
+  if (listed.some(({ title }) => title.includes(LOST_LETTER)))
+    throw new FileProblem('file_damaged');
+  const found = listed.flatMap(existing);
+  return found.length > 0 ? found : existing({ title: '', path: INDEX_PAGE });
 }
 
 export async function unpackBook(file: string, folder: string, limits: Limits) {
