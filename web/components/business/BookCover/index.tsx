@@ -28,15 +28,17 @@ export function BookCover({ book, className = 'w-12', isLarge }: Props) {
   const [failedId, setFailedId] = useState<string>();
   return (
     <span aria-hidden className={clsx(styles.cover, className)}>
-      {pictureId && pictureId !== failedId ? (
+      {pictureId && (
         <FileImage
           src={pageImageUrl(pictureId, 1, isLarge ? 400 : 260)}
           alt=""
           loading="lazy"
           decoding="async"
+          onLoad={() => setFailedId(undefined)}
           onError={() => setFailedId(pictureId)}
         />
-      ) : (
+      )}
+      {(!pictureId || pictureId === failedId) && (
         <span
           className={styles.binding}
           style={{ '--hue': hueOf(book.title) } as CSSProperties}

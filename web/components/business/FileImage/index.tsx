@@ -1,31 +1,19 @@
-import type { ComponentProps } from 'react';
+import { useEventListener } from 'ahooks';
+import { type ComponentProps, useRef } from 'react';
 
-import { useFileRetry } from '@/domains/session/file-access';
-
-import { keepPicturesMended } from './mend-pictures';
+import { keepPicturesMended, STILL_BROKEN } from './mend-pictures';
 
 keepPicturesMended();
 
-interface Props extends Omit<ComponentProps<'img'>, 'onError'> {
+interface Props extends Omit<ComponentProps<'img'>, 'onError' | 'ref'> {
   alt: string;
-  /** Called once the retry has failed too. */
+  /** Called once a retry has failed too. Left in place, the picture goes on being retried. */
   onError?: () => void;
 }
 
-/** A picture from the server, which survives a cookie that another tab replaced or removed. */
-export function FileImage({ onError, onLoad, ...image }: Props) {
-  const { mayRetry, markLoaded } = useFileRetry(image.src);
-  return (
-    <img
-      {...image}
-      onLoad={(event) => {
-        markLoaded();
-        onLoad?.(event);
-      }}
-      onError={async ({ currentTarget: element }) => {
-        if (await mayRetry()) element.setAttribute('src', element.getAttribute('src') ?? '');
-        else onError?.();
-      }}
-    />
-  );
+/** A picture from the server, which outlives a lost cookie or a dropped link. */
+export function FileImage({ onError, ...image }: Props) {
+  const picture = useRef<HTMLImageElement>(null);
+  useEventListener(STILL_BROKEN, () => onError?.(), { target: picture });
+  return <img {...image} ref={picture} />;
 }

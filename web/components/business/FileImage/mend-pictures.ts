@@ -1,35 +1,52 @@
 import { restoreFileAccess } from '@/domains/session/file-access';
 
-const DELAY_MS = 5000;
-const MOST_TRIES = 3;
+/** Fired at a picture that a renewed cookie did not bring back. It may still load later. */
+export const STILL_BROKEN = 'still-broken';
 
-const tries = new WeakMap<HTMLImageElement, number>();
-let timer: number | undefined;
+const SERVER_PICTURES = 'img[src^="/api/"]';
+const DELAYS_MS = [1000, 3000, 10_000, 30_000];
+const OUTAGE_DELAY_MS = 3000;
 
-const triesOf = (picture: HTMLImageElement) => tries.get(picture) ?? 0;
+/** The tries belong to an address, as an element may be given another. */
+const repairs = new WeakMap<HTMLImageElement, { src: string; tries: number }>();
+const timers = new WeakMap<HTMLImageElement, number>();
 
-const brokenPictures = () =>
-  [...document.querySelectorAll<HTMLImageElement>('img[src^="/api/"]')].filter(
-    (picture) => picture.complete && picture.naturalWidth === 0 && triesOf(picture) < MOST_TRIES,
-  );
+const isBroken = (picture: HTMLImageElement) =>
+  picture.isConnected && picture.complete && picture.naturalWidth === 0;
 
-function mendSoon(): void {
-  clearTimeout(timer);
-  timer = window.setTimeout(mend, DELAY_MS);
+function triesOf(picture: HTMLImageElement): number {
+  const repair = repairs.get(picture);
+  return repair?.src === picture.src ? repair.tries : 0;
+}
+
+function putOff(picture: HTMLImageElement, delay: number | undefined): void {
+  picture.dispatchEvent(new Event(STILL_BROKEN));
+  clearTimeout(timers.get(picture));
+  if (delay) timers.set(picture, window.setTimeout(reload, delay, picture));
 }
 
 /** A try counts only when the server answers, so an outage of any length uses up none. */
-async function mend(): Promise<void> {
-  if (brokenPictures().length === 0) return;
-  if (!(await restoreFileAccess())) return mendSoon();
-  for (const picture of brokenPictures()) {
-    tries.set(picture, triesOf(picture) + 1);
-    picture.setAttribute('src', picture.getAttribute('src') ?? '');
-  }
+async function reload(picture: HTMLImageElement): Promise<void> {
+  const isReachable = isBroken(picture) && (await restoreFileAccess());
+  if (!isBroken(picture)) return;
+  if (!isReachable) return putOff(picture, OUTAGE_DELAY_MS);
+  repairs.set(picture, { src: picture.src, tries: triesOf(picture) + 1 });
+  picture.setAttribute('src', picture.getAttribute('src') ?? '');
 }
 
-/** Loads again what a dropped link broke, anywhere on the page: in a teacher's text too. */
+function follow({ type, target: picture }: Event): void {
+  if (!(picture instanceof HTMLImageElement && picture.matches(SERVER_PICTURES))) return;
+  const tries = triesOf(picture);
+  if (type === 'load') repairs.delete(picture);
+  else if (tries === 0) void reload(picture);
+  else putOff(picture, DELAYS_MS[tries - 1]);
+}
+
+/** Reloads what a lost cookie or a dropped link broke, anywhere: in a teacher's text too. */
 export function keepPicturesMended(): void {
-  document.addEventListener('error', mendSoon, { capture: true });
-  addEventListener('online', mend);
+  document.addEventListener('load', follow, { capture: true });
+  document.addEventListener('error', follow, { capture: true });
+  addEventListener('online', () =>
+    document.querySelectorAll<HTMLImageElement>(SERVER_PICTURES).forEach(reload),
+  );
 }

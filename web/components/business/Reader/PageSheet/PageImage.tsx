@@ -1,5 +1,6 @@
 import { pageImageUrl } from '@common/rules/files';
-import { useEventListener, useTimeout } from 'ahooks';
+import { useTimeout } from 'ahooks';
+import clsx from 'clsx';
 import { RotateCw } from 'lucide-react';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -11,8 +12,6 @@ import { imageWidthAt } from '@/domains/reading/page-widths';
 import type { ReaderPage } from '@/domains/reading/pages';
 
 import { PAGE_WIDTH, PASSING_MS, turnedLook } from '../layout';
-
-const RETRY_DELAYS_MS = [1000, 3000, 10_000, 30_000];
 
 interface Props {
   page: ReaderPage;
@@ -26,15 +25,17 @@ export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
   const [status, setStatus] = useState<'passing' | 'loading' | 'shown' | 'failed'>(
     isUrgent ? 'loading' : 'passing',
   );
-  const [failures, setFailures] = useState(0);
+  const [presses, setPresses] = useState(0);
   const [widths, setWidths] = useState<{ shown?: number; unavailable?: number }>({});
   const wanted = imageWidthAt(PAGE_WIDTH * scale);
   const width = wanted === widths.unavailable ? (widths.shown ?? wanted) : wanted;
 
-  const load = () => setStatus((old) => (old === 'shown' ? old : 'loading'));
-  useTimeout(load, status === 'passing' ? PASSING_MS : undefined);
-  useTimeout(load, status === 'failed' ? RETRY_DELAYS_MS[failures - 1] : undefined);
-  useEventListener('online', load);
+  useTimeout(() => setStatus('loading'), status === 'passing' ? PASSING_MS : undefined);
+
+  function startAfresh(): void {
+    setPresses(presses + 1);
+    setStatus('loading');
+  }
 
   function settle(outcome: 'shown' | 'failed'): void {
     // Zooming with no connection must not take away a page that could be read.
@@ -43,7 +44,6 @@ export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
     }
     setWidths(outcome === 'shown' ? { ...widths, shown: width } : {});
     setStatus(outcome);
-    setFailures(outcome === 'failed' ? failures + 1 : 0);
     onSettled();
   }
 
@@ -53,15 +53,16 @@ export function PageImage({ page, scale, isUrgent, onSettled }: Props) {
       {status === 'failed' && (
         <>
           <p role="alert">{t('pageFailed')}</p>
-          <Button icon={RotateCw} className="pointer-events-auto z-10" onPress={load}>
+          <Button icon={RotateCw} className="pointer-events-auto z-10" onPress={startAfresh}>
             {t('common:retry')}
           </Button>
         </>
       )}
-      {(status === 'loading' || status === 'shown') && (
+      {status !== 'passing' && (
         <FileImage
+          key={presses}
           alt=""
-          className="absolute inset-0 size-full"
+          className={clsx('absolute inset-0 size-full', status === 'failed' && 'invisible')}
           style={turnedLook(page)}
           fetchPriority={isUrgent ? 'high' : 'auto'}
           src={pageImageUrl(page.fileId, page.number, width)}
