@@ -1,6 +1,11 @@
+import type { Locator, Page } from '@playwright/test';
+import { handInWork } from '@server/testing/test-tasks';
+
+import { OFFLINE, test } from './support/answering';
 import { expectAccessible, expectNoSidewaysScroll } from './support/checks';
+import { button, textbox } from './support/controls';
 import { profileMenu } from './support/session';
-import { expect, test } from './support/test';
+import { expect } from './support/test';
 
 test('Ctrl+K reaches a book, a task and a screen from the keyboard', async ({ visit, api }) => {
   const student = await api('student');
@@ -151,3 +156,64 @@ test('a browser that has no Kazakh data still writes Kazakh months and tenge', a
     .poll(async () => (await student.get(`my/tasks/${task.id}`)).result.deadline)
     .toBe(`${year}-09-15T18:59:00.000Z`);
 });
+
+test('with no server, a screen shows one failure, and one retry brings every part back', async ({
+  visit,
+  allowErrors,
+}) => {
+  allowErrors(OFFLINE);
+  const page = await visit('teacher', 'about:blank');
+  for (const [path, part] of [
+    ['/', page.getByRole('region', { name: 'Tasks', exact: true })],
+    ['/?q=функция', page.locator('mark').first()],
+    ['/resources', page.getByRole('table')],
+  ] as const) {
+    await page.route(/\/api\/(?!me$|statistics$)/, (route) => route.abort());
+    await page.goto(path, { waitUntil: 'networkidle' });
+    await expect(page.getByRole('alert')).toHaveText([/Cannot reach the server/]);
+    await expect(button(page, 'Retry')).toHaveCount(1);
+
+    await page.unrouteAll();
+    await button(page, 'Retry').click();
+    await expect(part).toBeVisible();
+    await expect(page.getByLabel('Grade', { exact: true })).toContainText('Grade 7');
+    await expect(button(page, 'Retry')).toHaveCount(0);
+  }
+});
+
+async function expectToastClearOf(page: Page, controls: Locator[]) {
+  await page.getByLabel('Page number').fill('99');
+  await page.keyboard.press('Enter');
+  const edgesOf = (part: Locator) =>
+    part.evaluate((element): DOMRect => element.getBoundingClientRect().toJSON());
+  const toast = await edgesOf(page.getByText('There is no page 99 here').locator('..'));
+  for (const control of controls) {
+    await expect(control).toBeVisible();
+    const { left, right, top, bottom } = await edgesOf(control);
+    const isCovered =
+      left < toast.right && toast.left < right && top < toast.bottom && toast.top < bottom;
+    expect(isCovered, String(control)).toBe(false);
+  }
+  expect(toast.top, 'below any title').toBeGreaterThan(await page.evaluate(() => innerHeight / 2));
+}
+
+for (const phone of [true, false]) {
+  test(`a toast leaves the title, the hand-in bar and the score in view on a ${phone ? 'phone' : 'laptop'}`, async ({
+    api,
+    visit,
+    newTask,
+  }) => {
+    const [book] = (await (await api('teacher')).get('books?q=Алгебра')).items;
+    const task = await newTask({ type: 'book', bookId: book.id, pageFrom: 3, pageTo: 3 });
+    const student = await visit(task.student, `${task.path}/book`, { phone });
+    if (phone) await student.getByRole('button', { name: /answer/i, expanded: false }).tap();
+    await expectToastClearOf(student, [button(student, 'Hand in').locator('../..')]);
+
+    const dot = { id: 'a', page: `${book.fileId}:3`, kind: 'pen', color: 'blue', points: [[9, 9]] };
+    await student.close();
+    await handInWork(task.student, task.id, { pageMarks: [dot] });
+    const marking = `${task.path}/book/${book.id}/user/${task.studentId}`;
+    const teacher = await visit(task.teacher, marking, { phone });
+    await expectToastClearOf(teacher, [textbox(teacher, 'Score')]);
+  });
+}

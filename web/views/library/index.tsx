@@ -40,8 +40,9 @@ export default function Library() {
 
   const { q, page, sort, archived } = filters;
   const isStaff = role !== 'student';
-  const isFront = !archived && !isNarrowed(filters);
-  const searchesText = Boolean(q.trim()) && !archived;
+  // When the shelf fails, its one message and Retry stand for every part of the screen.
+  const isFront = !archived && !isNarrowed(filters) && !books.error;
+  const searchesText = Boolean(q.trim()) && !archived && !books.error;
   const upload = isStaff && (
     <LinkButton to={paths.bookUpload()} variant="primary" icon={Upload}>
       {t('upload.title')}
@@ -125,7 +126,7 @@ export default function Library() {
       <FilterBar
         search={<SearchField label={t('search')} value={q} onChange={(q) => setFilters({ q })} />}
       >
-        {filterSelects}
+        {!books.error && filterSelects}
       </FilterBar>
       <div className="flex flex-col gap-6 xl:flex-row-reverse xl:items-start">
         <div hidden={!isFront} className={styles.tasks}>

@@ -53,6 +53,7 @@ export default function Resources() {
         columns={[
           {
             header: t('library:fields.title'),
+            width: '40%',
             cell: ({ id, title, file, coverId }) => (
               <Link to={paths.resource(id)} className="row-link flex items-center gap-3">
                 <FileIcon kind={file.kind} pictureId={coverId} />
@@ -63,6 +64,7 @@ export default function Resources() {
           { header: t('type'), cell: ({ type }) => t(`types.${type}`) },
           {
             header: t('library:fields.grade'),
+            width: '7rem',
             cell: ({ grade }) => grade !== null && words.grade(grade),
           },
           { header: t('common:subject'), cell: ({ subject }) => subject?.name },
@@ -77,7 +79,7 @@ export default function Resources() {
           value={filters.type}
           onChange={(type) => setFilters({ type })}
         />
-        {filterSelects}
+        {!list.error && filterSelects}
       </RecordList>
     </>
   );

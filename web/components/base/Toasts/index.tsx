@@ -16,7 +16,8 @@ export function Toasts() {
     <div
       aria-live="polite"
       data-react-aria-top-layer
-      className="pointer-events-none fixed inset-x-3 top-16 z-(--z-index-toast) flex flex-col items-center gap-2 print:hidden"
+      // Titles are at the top, action bars along the foot, and a wide screen's scores on the right.
+      className="pointer-events-none fixed inset-x-3 bottom-40 z-(--z-index-toast) flex flex-col items-center gap-2 wide:bottom-24 wide:items-start print:hidden"
     >
       {toasts.map((toast) => {
         const Icon = TONE_ICONS[toast.tone];
