@@ -49,6 +49,8 @@ test('half-done exercises go on from another device, with their score', async ({
   await inside(phone).getByRole('button', { name: '2-бет' }).click();
   await answer(phone, '2.2', '3/4');
   await expect(phone.getByText('Result: 25%')).toBeVisible();
+  const title = phone.getByRole('heading', { name: book.title });
+  expect(await title.evaluate((text) => text.scrollWidth - text.clientWidth), 'clipped').toBe(0);
   await phone.close({ runBeforeUnload: true });
   await expect
     .poll(async () => (await student.get(`books/${book.id}/reading`)).state[0]?.score)

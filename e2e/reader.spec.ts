@@ -127,6 +127,30 @@ test('pages are reached by printed numbers, contents, thumbnails, search and key
 
   await page.getByRole('link', { name: 'Set a task' }).click();
   await expect(page).toHaveURL(`/tasks/create?bookId=${book.id}&pageFrom=7&pageTo=7`);
+  await expect(page.locator('html:fullscreen')).toHaveCount(0);
+});
+
+test('the side panel marks the entry that was pressed, and leaves the reader its keys', async ({
+  visit,
+  api,
+}) => {
+  const draw = (pdf, page) => page === 2 && pdf.outline.addItem('Chapter 1');
+  const file = makePdf(4, { draw, contents: { 2: 'Lesson 1', 3: 'Lesson 2' } });
+  const book = await addBook(await api('teacher'), {}, file);
+  const page = await visit('student', `/books/${book.id}/show`);
+  const marked = page.locator('aside [aria-current]');
+
+  await button(page, 'Contents and pages').click();
+  await page.getByRole('button', { name: 'Chapter 1' }).click();
+  await expect(marked).toContainText('Chapter 1');
+  await page.keyboard.press('ArrowRight');
+  await expect(marked).toContainText('Lesson 2');
+
+  await page.keyboard.press('Control+f');
+  await expect(page.getByRole('searchbox')).toBeFocused();
+  await button(page, 'Zoom in').click();
+  await page.keyboard.press('Control+f');
+  await expect(page.getByRole('searchbox')).toBeFocused();
 });
 
 test('the place, bookmarks, highlights and pen follow their owner, and two devices lose nothing', async ({

@@ -1,4 +1,4 @@
-import { useEventListener } from 'ahooks';
+import { useEventListener, useMount } from 'ahooks';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
@@ -25,6 +25,9 @@ export function UserLayout() {
   const { t } = useTranslation('session');
   const Navigation = useIsNarrow() ? TopBar : Sidebar;
   const [isSearching, setSearching] = useState(false);
+
+  // Only the reader has a control for leaving the full screen.
+  useMount(() => void (document.fullscreenElement && document.exitFullscreen()));
 
   useEventListener('keydown', (event) => {
     // By the key's place, since a Cyrillic layout has no K. An editor may have taken it for links.

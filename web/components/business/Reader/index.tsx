@@ -56,8 +56,13 @@ export function Reader(props: Props) {
   const marking = useMarking(props.editing, workId);
   const labels = labelsOf(pages);
 
-  const hasSearch = panels.some(({ name }) => name === 'search');
-  const onSearch = hasSearch ? () => setOpenPanel('search') : undefined;
+  function startSearch(): void {
+    setOpenPanel('search');
+    // The field takes the focus by itself only when its panel opens.
+    root.current?.querySelector<HTMLElement>('[type=search]')?.focus();
+  }
+
+  const onSearch = panels.some(({ name }) => name === 'search') ? startSearch : undefined;
   useReaderKeys(root, { port, zooming, marking, onSearch });
 
   const page = pages[current];

@@ -5,7 +5,8 @@ import type { PagePort } from './page-port';
 import type { Marking } from './useMarking';
 import type { Zooming } from './useZooming';
 
-const KEEPS_ITS_KEYS = 'input, textarea, select, audio, [contenteditable], aside';
+const KEEPS_ITS_KEYS = 'input, textarea, select, audio, [contenteditable]';
+const SIDE_PANEL_KEYS = /^(Arrow(Up|Down)|Page(Up|Down)|Home|End|Escape| )$/;
 const PLAIN_FIELD = 'input:not([aria-expanded=true], dialog *, [role=dialog] *)';
 const LINE_PIXELS = 60;
 
@@ -35,6 +36,7 @@ function isForReader(event: KeyboardEvent, reader: HTMLElement | null): boolean 
   if (event.key.startsWith('Page') && target.matches(PLAIN_FIELD)) return true;
   if (!reader?.contains(target)) return false;
   if (event.key === ' ' && target.closest('button')) return false;
+  if (SIDE_PANEL_KEYS.test(event.key) && target.closest('aside')) return false;
   return shortcutOf(event) === 'Ctrl+KeyF' || !target.closest(KEEPS_ITS_KEYS);
 }
 

@@ -1,4 +1,5 @@
 import type { Book } from '@common/contract/books';
+import clsx from 'clsx';
 import { ArrowLeft, ClipboardPlus, CloudOff } from 'lucide-react';
 import { useTranslation } from 'react-i18next';
 
@@ -13,6 +14,7 @@ import { readAddress } from '../address';
 export function BookTitle({ book }: { book: Book }) {
   const { t } = useTranslation('reader');
   const { task } = readAddress();
+  const isBarCrowded = book.format === 'pdf';
   return (
     <>
       <IconButton
@@ -20,7 +22,14 @@ export function BookTitle({ book }: { book: Book }) {
         label={t('toBook')}
         to={task ? paths.taskBook(task) : paths.book(book.id)}
       />
-      <h1 className="truncate font-semibold max-[26rem]:sr-only sm:text-base">{book.title}</h1>
+      <h1
+        className={clsx(
+          'truncate font-semibold sm:text-base',
+          isBarCrowded && 'max-[26rem]:sr-only',
+        )}
+      >
+        {book.title}
+      </h1>
     </>
   );
 }
