@@ -167,6 +167,7 @@ test('audio attached to a book plays there, for those on its access list', async
   await page.getByRole('dialog').getByText(`${surname} ${name}`).click();
   await page.keyboard.press('Escape');
   await page.getByRole('button', { name: 'Add to the resource bank' }).click();
+  await expect(page.getByText('Resource added')).toBeVisible();
   await page.getByRole('link', { name: 'Бесік жыры' }).click();
   await expect(page.getByRole('definition').filter({ hasText: surname })).toBeVisible();
   await expectAccessible(page);
@@ -198,4 +199,20 @@ test('audio attached to a book plays there, for those on its access list', async
   await page.getByRole('alertdialog').getByRole('button', { name: 'Delete' }).click();
   await page.getByRole('searchbox').fill('алди');
   await expect(page.getByText('Nothing was found for your result')).toBeVisible();
+});
+
+test('a cover that a dropped link broke gives way to a plain binding, and then comes back', async ({
+  visit,
+  allowErrors,
+}) => {
+  allowErrors(/ERR_FAILED/);
+  const page = await visit('student', 'about:blank');
+  await page.route('**/api/files/**', (route) => route.abort());
+  await page.goto('/books/1');
+  const binding = page.locator('[data-title]');
+  await expect(binding).toBeVisible();
+
+  await page.unrouteAll();
+  await expect(binding).toBeHidden();
+  await expect(page.locator('main img').first()).toHaveJSProperty('naturalWidth', 400);
 });

@@ -12,6 +12,7 @@ import { useFetch } from '@/hooks/useFetch';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { param } from '@/router/url-state';
+import { toast } from '@/store/toasts';
 
 import { ResourceDraft } from './ResourceDraft';
 
@@ -36,6 +37,7 @@ export default function ResourceUpload() {
         onAdded={({ id }) => {
           queue.release(upload.key);
           setAddedId(id);
+          toast.success(t('added'));
         }}
       />
       <LeaveWarning />
