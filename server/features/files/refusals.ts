@@ -38,6 +38,12 @@ export const refuse = defineRefusals({
     kk: 'Файл бүлінген, оны оқу мүмкін емес',
     en: 'The file is damaged and cannot be read',
   },
+  manifest_encoding: {
+    status: 422,
+    ru: 'Не удалось прочитать буквы в imsmanifest.xml. Сохраните его в кодировке UTF-8',
+    kk: 'imsmanifest.xml файлындағы әріптер оқылмады. Оны UTF-8 кодтауымен сақтаңыз',
+    en: 'The letters in imsmanifest.xml cannot be read. Save it as UTF-8',
+  },
   file_protected: {
     status: 422,
     ru: 'Файл защищён паролем. Сохраните его без пароля и загрузите снова',

@@ -12,6 +12,7 @@ export type ProblemCode =
   | 'unpacks_too_large'
   | 'unsafe_archive_path'
   | 'index_not_found'
+  | 'manifest_encoding'
   | 'upload_failed';
 
 /** The fault of a file, not of the server. */

@@ -46,6 +46,6 @@ test.each([
 test.each(['', declaring('UTF-8')])(
   'a manifest in windows-1251 that begins with %j is refused, not garbled',
   async (start) => {
-    await expect(unpackWith(start, 'windows-1251')).rejects.toThrow('file_damaged');
+    await expect(unpackWith(start, 'windows-1251')).rejects.toThrow('manifest_encoding');
   },
 );

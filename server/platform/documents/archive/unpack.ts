@@ -113,7 +113,7 @@ async function findStartPages(entries: Entries, folder: string): Promise<StartPa
   const bytes = isReadable ? await readFile(path.join(folder, manifest)) : Buffer.alloc(0);
   const listed = readManifest(decodeBuffer(bytes, { defaultEncoding: 'utf-8' }));
   if (listed.some(({ title }) => title.includes(LOST_LETTER)))
-    throw new FileProblem('file_damaged');
+    throw new FileProblem('manifest_encoding');
   const found = listed.flatMap(existing);
   return found.length > 0 ? found : existing({ title: '', path: INDEX_PAGE });
 }
