@@ -25,6 +25,11 @@ test('a snippet is cut between words, where the sought words stand together', ()
   expect(snippet).toMatch(/^…(слово )+площадь круга( слово)+…$/);
 });
 
+test('a snippet shortens the dotted lines of a contents page', () => {
+  const contents = `Дроби${'.'.repeat(40)}12\nСтепени . . . . . . 30\nИ так далее...`;
+  expect(snippetOf(contents, 'дроби')).toBe('Дроби … 12 Степени … 30 И так далее...');
+});
+
 const text = fc.string({
   unit: fc.constantFrom(...`Қазәөӛіiйёһhﬁ12\u0306\u0301 ,-\n${SOFT_HYPHEN}`),
   maxLength: 40,

@@ -53,6 +53,7 @@ export function splitAtMatches(text: string, query: string): string[] {
 
 const SNIPPET_BEFORE = 60;
 const SNIPPET_AFTER = 120;
+const DOTTED_LINE = / ?(\. ?){4,}/g;
 
 /** The first place where the query's words stand together, or else the first of any of them. */
 function placeToShow(text: string, query: string): number {
@@ -78,5 +79,6 @@ export function snippetOf(text: string, query: string): string {
     .join('')
     .replaceAll(SOFT_HYPHEN, '')
     .replace(/[\s\p{Cc}\p{Co}]+/gu, ' ')
+    .replace(DOTTED_LINE, ' … ')
     .trim();
 }
