@@ -94,6 +94,9 @@ test('pages are reached by printed numbers, contents, thumbnails, search and key
   await expect(number).toHaveValue('i');
   await expectViewerOn(page, 'i');
 
+  await number.fill('3');
+  await number.press('Escape');
+  await expect(number).toHaveValue('i');
   await number.fill('99');
   await number.press('Enter');
   await expect(page.getByText('There is no page 99 here')).toBeVisible();

@@ -36,7 +36,10 @@ export function PageField({ labels, current, onGo }: Props) {
         onChange={({ target }) => setTyped(target.value)}
         onFocus={({ target }) => target.select()}
         onBlur={go}
-        onKeyDown={({ key, currentTarget }) => key === 'Enter' && currentTarget.blur()}
+        onKeyDown={({ key, currentTarget }) => {
+          if (key === 'Enter') currentTarget.blur();
+          if (key === 'Escape') setTyped(undefined);
+        }}
       />
       <span className="max-w-12 truncate text-xs text-muted @md/reader:text-caption">
         / {labels.at(-1)}
