@@ -23,6 +23,8 @@ export function useEntryWords() {
     editionOf: (book: BookSummary) => joined(inLanguage(book.language), book.authors),
     fullTitleOf: (book: Pick<BookSummary, 'title' | 'grade' | 'language'>) =>
       joined(book.title, gradeOf(book), inLanguage(book.language)),
+    pageIn: (book: BookSummary, page: { label: string }) =>
+      joined(t('page', page), inLanguage(book.language)),
     factsOf: (entry: Entry) => [
       { label: t('fields.grade'), value: gradeOf(entry) },
       { label: t('common:subject'), value: entry.subject?.name },

@@ -4,6 +4,7 @@ import { Link } from 'react-router-dom';
 import { ProgressBar } from '@/components/base/ProgressBar';
 import { BookLine } from '@/components/business/BookLine';
 import { listBooks } from '@/domains/books/calls';
+import { useEntryWords } from '@/domains/books/useEntryWords';
 import { useFetch } from '@/hooks/useFetch';
 import { paths } from '@/router/paths';
 
@@ -12,6 +13,7 @@ import { Section } from './Section';
 
 export function ContinueReading() {
   const { t } = useTranslation('library');
+  const words = useEntryWords();
   const books = useFetch(listBooks, [RECENT_QUERY]).data?.items;
   if (!books?.length) return null;
   return (
@@ -26,7 +28,9 @@ export function ContinueReading() {
               <BookLine book={book}>
                 {book.lastRead && book.format === 'pdf' ? (
                   <>
-                    <span className="text-caption text-muted">{t('page', book.lastRead)}</span>
+                    <span className="truncate text-caption text-muted">
+                      {words.pageIn(book, book.lastRead)}
+                    </span>
                     <ProgressBar
                       label={t('progress')}
                       value={book.lastRead.page / book.pageCount}

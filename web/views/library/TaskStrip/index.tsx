@@ -9,6 +9,7 @@ import { Card } from '@/components/base/Card';
 import { IconButton } from '@/components/base/IconButton';
 import { Notice } from '@/components/base/Notice';
 import { TaskRows } from '@/components/business/TaskRows';
+import { useOnArrival } from '@/domains/answers/arrivals';
 import { getStudentStrip, getTeacherStrip } from '@/domains/tasks/calls';
 import { type Fetch, useFetch } from '@/hooks/useFetch';
 import { useIsPhone } from '@/hooks/useMedia';
@@ -77,9 +78,11 @@ function Shelves<Data>({
 
 function StudentStrip() {
   const { t } = useTranslation('tasks');
+  const strip = useFetch(getStudentStrip, []);
+  useOnArrival(strip.reload);
   return (
     <Shelves
-      of={useFetch(getStudentStrip, [])}
+      of={strip}
       shelves={({ due, returned, marked }) => [
         { ...due, title: t('strip.due'), status: 'to_do' },
         { ...returned, title: t('strip.returned'), status: 'in_progress' },
