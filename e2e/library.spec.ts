@@ -145,6 +145,10 @@ test('a student finds a Kazakh book and a page in it from a Russian keyboard', a
 
   await page.getByRole('searchbox').fill('казак тили');
   await expect(shelf).toHaveText([/^Қазақ тілі/]);
+  await shelf.getByRole('link').first().click();
+  await page.getByRole('link', { name: 'Артқа' }).click();
+  await expect(page.getByRole('searchbox')).toHaveValue('казак тили');
+  await expect(shelf).toHaveText([/^Қазақ тілі/]);
   await page.getByRole('searchbox').fill('кулындар жайылым');
   const hit = page.getByRole('link', { name: '2-бет Бұл' });
   await expect(hit.locator('mark')).toHaveText(['құлындар', 'жайылымы']);

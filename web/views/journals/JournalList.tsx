@@ -9,6 +9,7 @@ import { PageHeading } from '@/components/base/PageHeading';
 import { RecordList } from '@/components/base/RecordList';
 import { ClassFilter, SchoolFilter, SubjectFilter } from '@/components/business/ListFilters';
 import { useFetch } from '@/hooks/useFetch';
+import { useRememberedList } from '@/hooks/useRememberedList';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { useRole } from '@/store/session';
@@ -18,6 +19,7 @@ import { FILTERS, listJournals } from './preload';
 export function JournalList() {
   const { t } = useTranslation(['journals', 'common']);
   const [filters, setFilters] = useUrlState(FILTERS);
+  useRememberedList();
   const journals = useFetch(listJournals, [useRole(), filters], { keepPrevious: true });
   return (
     <>

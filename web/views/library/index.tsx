@@ -13,6 +13,7 @@ import { Select } from '@/components/base/Select';
 import { useEntryFilters } from '@/components/business/EntryFilters';
 import { getBookFilters, listBooks } from '@/domains/books/calls';
 import { useFetch } from '@/hooks/useFetch';
+import { useRememberedList } from '@/hooks/useRememberedList';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { param, type UrlPatch } from '@/router/url-state';
@@ -34,6 +35,7 @@ export default function Library() {
   const { t } = useTranslation(['library', 'common']);
   const role = useRole();
   const [{ hitsPage, ...filters }, setParams] = useUrlState(PARAMS);
+  useRememberedList(filters.archived);
   const setFilters = (change: UrlPatch<typeof FILTERS>) => setParams({ ...change, hitsPage: null });
   const books = useFetch(listBooks, [shelfQuery(filters)], { keepPrevious: true });
   const filterSelects = useEntryFilters(useFetch(getBookFilters, []), filters, setFilters);

@@ -12,6 +12,7 @@ import { ENTRY_PARAMS } from '@/domains/books/entry-params';
 import { useEntryWords } from '@/domains/books/useEntryWords';
 import { getResourceFilters, listResources } from '@/domains/resources/calls';
 import { useFetch } from '@/hooks/useFetch';
+import { useRememberedList } from '@/hooks/useRememberedList';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { param } from '@/router/url-state';
@@ -26,6 +27,7 @@ export default function Resources() {
   const words = useEntryWords();
   const role = useRole();
   const [filters, setFilters] = useUrlState(FILTERS);
+  useRememberedList();
   const list = useFetch(listResources, [{ ...filters, perPage: PER_PAGE }], { keepPrevious: true });
   const filterSelects = useEntryFilters(useFetch(getResourceFilters, []), filters, setFilters);
   const { page, ...narrowing } = filters;

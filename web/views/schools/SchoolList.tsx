@@ -11,6 +11,7 @@ import { RecordList } from '@/components/base/RecordList';
 import { listSchools } from '@/domains/schools/calls';
 import { schoolTitle } from '@/domains/schools/titles';
 import { useFetch } from '@/hooks/useFetch';
+import { useRememberedList } from '@/hooks/useRememberedList';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { LIST_PARAMS, param } from '@/router/url-state';
@@ -26,6 +27,7 @@ export function SchoolList() {
   const { allSchools } = useMe();
   const navigate = useNavigate();
   const [{ adding, ...filters }, setFilters] = useUrlState(FILTERS);
+  useRememberedList(adding);
   const schools = useFetch(listSchools, [{ ...filters, perPage: PER_PAGE }], {
     keepPrevious: true,
   });

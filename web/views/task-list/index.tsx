@@ -11,6 +11,7 @@ import { ClassFilter, SubjectFilter } from '@/components/business/ListFilters';
 import { TaskRows } from '@/components/business/TaskRows';
 import { useOnArrival } from '@/domains/answers/arrivals';
 import { useFetch } from '@/hooks/useFetch';
+import { useRememberedList } from '@/hooks/useRememberedList';
 import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { useRole } from '@/store/session';
@@ -21,6 +22,7 @@ export default function TaskListView() {
   const { t } = useTranslation(['tasks', 'common']);
   const role = useRole();
   const [filters, setFilters] = useUrlState(FILTERS);
+  useRememberedList();
   const tasks = useFetch(listFor, [role, filters], { keepPrevious: true });
   useOnArrival(tasks.reload);
 

@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 
 import { usePageTitle } from '@/hooks/usePageTitle';
+import { asLeft } from '@/hooks/useRememberedList';
 
 import { IconButton } from '../IconButton';
 
@@ -26,7 +27,7 @@ export function PageHeading({ title, description, actions, back }: Props) {
       <div className="flex min-w-0 flex-1 basis-72 items-start gap-1">
         {back && (
           <div className="-ms-2 flex h-7 items-center sm:h-9 print:hidden">
-            <IconButton icon={ArrowLeft} label={t('back')} to={back} />
+            <IconButton icon={ArrowLeft} label={t('back')} to={asLeft(back)} />
           </div>
         )}
         <div className="flex min-w-0 flex-col gap-1">
