@@ -60,6 +60,12 @@ test.each([
   '№25 орта мектептің 7-ші Б сынып оқушылары',
   '7 Б класс;;Кл. рук.: Тен О.А.',
   'Классный руководитель 7 Б класса: Тен О.А.',
+  ';7 б (рус)',
+  ';7Б рус',
+  'Список учащихся 7 «Б»',
+  'Список учащихся 7 «Б» лицейского класса',
+  '7 «Б» оқушыларының тізімі',
+  '7 «Б» - классный руководитель Тен О.А.',
 ])('the title %j begins another class', async (title) => {
   for (const headers of ['', '№;ФИО;Пол']) {
     const text = `7 А класс\n№;ФИО;Пол\n1;Ким Анна;ж\n${title}\n${headers}\n1;Пак Лев;м`;
@@ -71,15 +77,19 @@ test.each([
   }
 });
 
-test.each(['7-х классов', '5-9 классов', '7 сыныптар'])(
-  'a title with %j names no class',
-  async (words) => {
-    expect(await read(`7А класс\nФИО\nКим Анна\nСписок ${words}\nФИО\nПак Лев`)).toEqual([
-      'Ким|Анна||7А',
-      'Пак|Лев||',
-    ]);
-  },
-);
+test.each([
+  '7-х классов',
+  '5-9 классов',
+  '7 сыныптар',
+  '7 «Б» и 7 «В» классов',
+  '7/2 класса',
+  'предшкольного класса',
+])('a title with %j names no class', async (words) => {
+  expect(await read(`7А класс\nФИО\nКим Анна\nСписок ${words}\nФИО\nПак Лев`)).toEqual([
+    'Ким|Анна||7А',
+    'Пак|Лев||',
+  ]);
+});
 
 test.each([
   ';Кл. руководитель Иванова А.А.',
@@ -88,10 +98,16 @@ test.each([
   ';Сынып жетекші: Ахметова А.',
   ';Завуч Иванова',
   ';Исп. Иванова',
+  ';Секретарь Иванова А.А.',
   ';Мальчиков - 12, девочек - 14',
   ';Ұлдар: 12',
 ])('%j under a list is no student', async (remark) => {
   expect(await read(`7А класс\n№;ФИО\n1;Ким Анна\n${remark}`)).toEqual(['Ким|Анна||7А']);
+});
+
+test('a class lasts through the rest of its title, its subgroups and repeated headers', async () => {
+  const text = '7А класс\nСписок учащихся\nФИО\n1 Ким Анна\n2я группа\nФИО\n2 О Лев';
+  expect(await read(text)).toEqual(['Ким|Анна||7А', 'О|Лев||7А']);
 });
 
 test('a word after the grade is not its letter, and a surname is not a title', async () => {

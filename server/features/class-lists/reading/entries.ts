@@ -4,7 +4,15 @@ import { tidy } from './cell-text';
 import { type Entry, entryOf } from './entry';
 import { ListFault } from './fault';
 import { cellOf, nameIn, readHeaders, type Table, withSubheaders } from './headers';
-import { classInTitle, isSignature, isTitle, isTotal } from './remarks';
+import {
+  beginsList,
+  classInTitle,
+  isSignature,
+  isTitle,
+  isTotal,
+  leadingClass,
+  withoutNote,
+} from './remarks';
 import { readSheets, type Sheet } from './sheets';
 
 export interface ClassList {
@@ -15,10 +23,11 @@ export interface ClassList {
 const holdsWords = (cell: string) => /[\p{L}?\uFFFD]/u.test(cell);
 
 /** A title may be spread over cells, as in `Класс:` and `7А`, or `7` and `А класс`. */
-const classOfTitle = (cells: string[]) =>
-  [...cells.filter(holdsWords), cells.filter(Boolean).join(' ')]
-    .map(classInTitle)
-    .find((found) => found !== undefined);
+function classOfTitle(cells: string[]) {
+  const whole = cells.filter(Boolean).join(' ');
+  const named = [...cells.filter(holdsWords), whole].map(classInTitle);
+  return named.find((found) => found !== undefined) ?? leadingClass(whole);
+}
 
 /** Whether a row inside a table is a title or a signature. One in doubt is shown as a person. */
 function isRemark(cells: string[], table: Table): boolean {
@@ -28,7 +37,7 @@ function isRemark(cells: string[], table: Table): boolean {
   if (name && (isNumbered || text === cellOf(cells, table, 'position'))) return false;
   const standsAlone = otherTexts.length === 0;
   if (isSignature(text) || (standsAlone && isTitle(text))) return true;
-  if (name) return classInTitle(name.replace(/\(.*/, '')) !== undefined;
+  if (name) return classOfTitle([withoutNote(name)]) !== undefined;
   const lacksOnlyName = cellOf(cells, table, 'className') && !(standsAlone && cells[0] === text);
   return !lacksOnlyName && classOfTitle(cells) !== undefined;
 }
@@ -37,7 +46,8 @@ function isRemark(cells: string[], table: Table): boolean {
 function entriesOf({ name, rows }: Sheet): Omit<Entry, 'sheet'>[] | undefined {
   const entries = [];
   let table: Table | undefined;
-  let classAbove = classInTitle(tidy(name)) ?? '';
+  let classAbove = classOfTitle([tidy(name)]) ?? '';
+  let entriesBeforeClass = 0;
   for (const { line, cells: untidy, continued = [] } of rows) {
     const own = untidy.map(tidy);
     const cells = own.map((cell, column) => cell || tidy(continued[column] ?? ''));
@@ -52,7 +62,10 @@ function entriesOf({ name, rows }: Sheet): Omit<Entry, 'sheet'>[] | undefined {
     if (headed) {
       table = headed;
     } else if (!table || (!isPerson && isRemark(cells, table))) {
-      classAbove = classOfTitle(cells) ?? classAbove;
+      // The next list does not inherit a class, even if its own title names none that we can read.
+      const endsClass = entries.length > entriesBeforeClass && beginsList(text);
+      const named = classOfTitle(cells) ?? (endsClass ? '' : undefined);
+      if (named !== undefined) [classAbove, entriesBeforeClass] = [named, entries.length];
     } else if (table.role === 'teacher' || nameIn(own, table) || !nameIn(cells, table)) {
       // A teacher's further rows add lessons; a student's are about something else, such as parents.
       entries.push({ line, ...entryOf(cells, table, classAbove) });
