@@ -95,6 +95,13 @@ describe('a list of students', () => {
     ]);
   });
 
+  test('does not give a newcomer the account of a namesake who left another grade', async () => {
+    const { rows } = await bring('ФИО,Класс\nОспан Али,10А\nПак Лев,10А\nЦой Ян,10А');
+    const asked = await preview('ФИО,Класс\nОспан Али,1А\nПак Лев,10А\nЦой Ян,10А');
+    expect(statuses(asked)).toEqual(['doubtful', 'same', 'same']);
+    expect(asked.rows[0]?.candidates).toMatchObject([{ id: rows[0]?.userId }]);
+  });
+
   test('asks about a namesake in another class, another spelling, and a student who left', async () => {
     const { rows } = await bring('ФИО,Класс\nКим Анна,5А\nҚасым Әли,5А\nЦой Ян,5А');
     await school.admin.patch(`users/${rows[2]?.userId}`, { archived: true });

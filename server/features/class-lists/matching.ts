@@ -1,4 +1,5 @@
 import type { ImportQuery } from '@common/contract/class-lists';
+import { parseClassName } from '@common/rules/class-name';
 import type { PersonName } from '@common/rules/names';
 import { foldText, searchWords } from '@common/rules/search-text';
 import { merged } from '@server/platform/merged';
@@ -108,6 +109,8 @@ function matchElsewhere(rows: Match[], accounts: KnownAccount[]): void {
       const hasMoved =
         only &&
         covered.has(only.className) &&
+        // A first-grader may be the namesake of somebody who left after the ninth.
+        parseClassName(only.className ?? '')?.grade === row.classes[0]?.grade &&
         sameSpelling(only) === sameSpelling(row) &&
         patronymicOf(only) === patronymicOf(row);
       if (hasMoved) row.account = only;
