@@ -228,6 +228,17 @@ test.each([
   expect(rows).toMatchObject([{ subjects, status: subjects.length > 0 ? 'new' : 'problem' }]);
 });
 
+test.each([
+  ['Тен Ольга Андреевна', 'Тен О.А.', 'doubtful'],
+  ['Тен О.А.', 'Тен Ольга Андреевна', 'doubtful'],
+  ['Тен О.А.', 'Тен О. А.', 'changed'],
+  ['Тен Ольга Андреевна', 'Тен О.В.', 'new'],
+  ['Тен Ольга Андреевна', 'Тен Оксана Андреевна', 'new'],
+])('beside the teacher %j, %j is %s', async (known, listed, status) => {
+  await bring(`ФИО;Должность\n${known};учитель`);
+  expect(statuses(await preview(`ФИО;Предмет;Классы\n${listed};Физика;7А`))).toEqual([status]);
+});
+
 test("a teacher's shorthand for several classes does not become a class", async () => {
   const list = 'ФИО;Предмет;Классы\nТен Ольга;Физика;7АӘ\nОмар Асқар;Химия;7\nЛи Ия;Музыка;3';
   const { problems, newClasses } = await preview(list);

@@ -25,6 +25,10 @@ const sameSpelling = ({ lastName, firstName }: PersonName) =>
 const similarName = ({ lastName, firstName }: PersonName) =>
   searchWords(`${lastName} ${firstName}`).sort().join(' ');
 
+const isShortened = ({ firstName }: PersonName) => /^\p{L}(\.|$)/u.test(firstName);
+
+const shortName = ({ lastName, firstName }: PersonName) => foldText(`${lastName} ${firstName[0]}`);
+
 const patronymicOf = ({ patronymic }: PersonName) => foldText(patronymic ?? '');
 
 /** `Серікқызы`, `Сериковна` and `С.` may all be one person's. */
@@ -96,13 +100,26 @@ function coveredClasses(rows: Match[], accounts: KnownAccount[]) {
   return new Set(covered.map(([name]) => name));
 }
 
+/** Finds the accounts with a name like a person's, also where either has only initials. */
+function namesakeFinder(accounts: KnownAccount[]) {
+  const similar = grouped(accounts, similarName);
+  const byInitial = grouped(accounts, shortName);
+  const shortened = grouped(accounts.filter(isShortened), shortName);
+  return (person: PersonName) => {
+    const found = [
+      similar.get(similarName(person)),
+      (isShortened(person) ? byInitial : shortened).get(shortName(person)),
+    ];
+    return [...new Set(found.flatMap((some = []) => some.slice(0, MOST_CANDIDATES)))];
+  };
+}
+
 function matchElsewhere(rows: Match[], accounts: KnownAccount[]): void {
   const covered = coveredClasses(rows, accounts);
-  const similar = grouped(unclaimed(accounts, rows), similarName);
-  for (const [key, listed] of grouped(rows.filter(isOpen), similarName)) {
-    const namesakes = similar.get(key)?.slice(0, MOST_CANDIDATES) ?? [];
+  const namesakesOf = namesakeFinder(unclaimed(accounts, rows));
+  for (const listed of grouped(rows.filter(isOpen), similarName).values()) {
     for (const row of listed) {
-      const found = namesakes.filter(
+      const found = namesakesOf(row).filter(
         (account) => account.roles.includes(row.role) && mayShareFather(account, row),
       );
       const [only] = found.length === 1 && listed.length === 1 && !row.username ? found : [];

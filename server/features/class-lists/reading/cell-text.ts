@@ -24,12 +24,12 @@ const withCapitals = (name: string) =>
 const ROW_NUMBER = /^\d{1,4}([.)] ?| )(?=\p{L})/u;
 const CHILD_OF = '(?:[ұу]лы|[қк]ызы|оглы)(?!\\p{L})';
 const LOOSE_SUFFIX = new RegExp(` ${CHILD_OF}`, 'giu');
-const BETWEEN_PARTS = new RegExp(`[ ,]+(?!${CHILD_OF})`, 'u');
+const BETWEEN_PARTS = new RegExp(`[ ,]+(?!${CHILD_OF})|(?<=\\.)(?=\\p{Lu})`, 'u');
 
 export const tidyName = (cell: string) =>
   withCapitals(withoutLookAlikes(cell.replace(ROW_NUMBER, '')))
     .replace(/(?<=\p{L}) ?[-–] ?(?=\p{Lu})/gu, '-')
     .replace(LOOSE_SUFFIX, (suffix) => suffix.toLowerCase());
 
-/** `Серік ұлы` is one part of a name, though written apart. */
+/** `Серік ұлы` is one part of a name, though written apart, and `О.А.` is two. */
 export const nameParts = (cell: string) => tidyName(cell).split(BETWEEN_PARTS).filter(Boolean);
