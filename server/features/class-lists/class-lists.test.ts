@@ -252,6 +252,16 @@ test("a teacher's shorthand for several classes does not become a class", async 
   expect((await preview(list)).problems).toEqual([]);
 });
 
+test.each(['8 классы', '5-е, 6-е', '7-х', '7А 2ч'])(
+  "a teacher's %j makes no class",
+  async (cell) => {
+    expect(await preview(`ФИО;Предмет;Классы\nТен Ольга;Физика;${cell}`)).toMatchObject({
+      problems: [{ code: 'class_unclear' }],
+      newClasses: [],
+    });
+  },
+);
+
 test('a slip in asking for a preview imports nothing', async () => {
   const [list, before] = ['ФИО,Класс\nКим Анна,5А', await headCount()];
   expect(statuses(await bring(list, 'dryRun'))).toEqual(['new']);

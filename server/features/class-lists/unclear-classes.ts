@@ -3,9 +3,12 @@ import { merged } from '@server/platform/merged';
 
 import type { ListedClass, Person } from './people';
 
+// Two classes' letters, or the end of `5-е`, `7-х`, `8 классы` and `2ч` (hours).
+const UNLIKELY_LETTER = /^(\p{L}{2}|[ЕХЫЧ])$/u;
+
 /**
  * Names the new classes that are more likely several: `7` in a school that has 7 «А», and a
- * teacher's `7АБ`.
+ * teacher's `7АБ` or `7-е`.
  */
 export function withUnclearClassesNamed(people: Person[], existing: ListedClass[]): Person[] {
   const ofStudents = people.flatMap(({ role, classes }) => (role === 'student' ? classes : []));
@@ -16,7 +19,7 @@ export function withUnclearClassesNamed(people: Person[], existing: ListedClass[
 
   const isUnclear = ({ name, grade, letter }: ListedClass) =>
     !known.has(name) &&
-    (letter ? /^\p{L}{2}$/u.test(letter) && !attended.has(name) : letteredGrades.has(grade));
+    (letter ? UNLIKELY_LETTER.test(letter) && !attended.has(name) : letteredGrades.has(grade));
 
   return people.map((person) => {
     const unclear = person.problems.length === 0 && person.classes.find(isUnclear);
