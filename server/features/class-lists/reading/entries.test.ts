@@ -127,6 +127,8 @@ test.each([
   ['Мұғалімнің аты-жөні;Санаты', 'teacher'],
   ['ФИО;Должность', 'teacher'],
   ['ФИО ученика;Предмет', 'student'],
+  ['ФИО;ФИО родителей;Место работы;Должность', 'student'],
+  ['Фамилия;Имя;Учитель', 'student'],
 ])('under the headers %j stands a %s', async (headers, role) => {
   const list = Buffer.from(`${headers}\nТен Ольга;Физика`);
   expect((await readClassList(list, DEFAULT_LIMITS)).entries).toMatchObject([{ role }]);

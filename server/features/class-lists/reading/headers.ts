@@ -25,13 +25,24 @@ export const nameIn = (cells: string[], table: Pick<Table, 'columns'>) =>
 function roleOf(titles: string[], columns: Table['columns']): Table['role'] {
   const nameTitle = nameIn(titles, { columns });
   if (isAbout('student', nameTitle)) return 'student';
-  const isStaff = isAbout('teacher', nameTitle) || 'subject' in columns || 'position' in columns;
+  // Beside parents' details, a position is the parent's.
+  const hasPosition = 'position' in columns && !titles.some((title) => isAbout('parent', title));
+  const isStaff = isAbout('teacher', nameTitle) || 'subject' in columns || hasPosition;
   return isStaff ? 'teacher' : 'student';
+}
+
+/** Beside a surname and a first name, «Учитель» is somebody else. */
+function columnsOf(titles: string[]) {
+  const found = titles.map(columnOf);
+  if (!found.includes('lastName') || !found.includes('firstName')) return found;
+  return titles.map((title, index) =>
+    found[index] === 'fullName' && isAbout('teacher', title) ? undefined : found[index],
+  );
 }
 
 /** Inside a table, one word like a header is somebody's cell, unless it stands for the name. */
 export function readHeaders(titles: string[], line: number, above?: Table): Table | undefined {
-  const found = titles.map(columnOf);
+  const found = columnsOf(titles);
   if (!NAMING.some((column) => found.includes(column))) return undefined;
   const name = above && nameIn(titles, above);
   if (name && !columnOf(name) && found.filter(Boolean).length < 2) return undefined;
