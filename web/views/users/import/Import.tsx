@@ -12,6 +12,7 @@ import { FILTERS } from '../filters';
 import { Imported } from './Imported';
 import { ListSource } from './ListSource';
 import { Preview } from './Preview';
+import { YearOverNotice } from './YearOverNotice';
 
 export function Import() {
   const { t } = useTranslation('admin');
@@ -41,6 +42,7 @@ export function Import() {
           {t('schools.add')}
         </LinkButton>
       )}
+      {schoolId && <YearOverNotice schoolId={schoolId} />}
       {schoolId && !file && <ListSource pasted={pasted} onPaste={setPasted} onFile={setFile} />}
       {schoolId && file && (
         <Preview
