@@ -211,6 +211,35 @@ test('ticks and points that are taken back leave the work unmarked', async ({ ap
   await expect.poll(scores).toEqual([null, 7]);
 });
 
+test('a tick that is taken back leaves a typed score as it was', async ({ api, visit }) => {
+  const { teacher, student, scores } = await setUp(api, 3, {
+    descriptors: [
+      { id: 'method', text: 'Method' },
+      { id: 'neat', text: 'Neat' },
+    ],
+  });
+  await teacher.put(student(0).result, { teacherScore: 7 });
+  await teacher.put(student(1).result, { teacherScore: 6, descriptorIds: ['method'] });
+  const page = await visit('teacher', student(0).screen);
+  for (const shown of [
+    ['5', '7'],
+    ['10', '6'],
+  ]) {
+    for (const score of shown) {
+      await page.getByText('Neat').click();
+      await expect(scoreField(page)).toHaveValue(score);
+    }
+    await page.keyboard.press('Enter');
+  }
+  await page.keyboard.type('8');
+  for (const score of ['5', '8']) {
+    await page.getByText('Neat').click();
+    await expect(scoreField(page)).toHaveValue(score);
+  }
+  await page.keyboard.press('Enter');
+  await expect.poll(scores).toEqual([7, 6, 8]);
+});
+
 test('a sideways photo is turned for good, with marks on their spot', async ({ api, visit }) => {
   const { id, teacher, student } = await setUp(api, 1);
   await student(0).handInPhoto();

@@ -1,5 +1,6 @@
 import type { Result, ResultRow } from '@common/contract/results';
 import type { Task } from '@common/contract/tasks';
+import { entryFor } from '@common/rules/asked-questions';
 import { scoreFromPoints } from '@common/rules/question-checking';
 import { useState } from 'react';
 
@@ -11,11 +12,21 @@ import { useLanguage } from '@/store/session';
 
 import { isWaiting } from './queue';
 
+type Points = Pick<Result, 'descriptorIds' | 'questionPoints'>;
+
+const NO_POINTS: Points = { descriptorIds: [], questionPoints: {} };
+
+const areSame = ({ descriptors, questions }: Task, a: Points, b: Points) =>
+  descriptors.every(({ id }) => a.descriptorIds.includes(id) === b.descriptorIds.includes(id)) &&
+  questions.every(({ id }) => entryFor(a.questionPoints, id) === entryFor(b.questionPoints, id));
+
 interface Typed {
   userId: number;
   wasWaiting: boolean;
   score?: string;
   comment?: string;
+  /** The points that go with the saved score, while a new sum is in hand. */
+  pointsBefore?: Points;
 }
 
 /** The score and comment in hand. A student sees neither until the teacher is done with them. */
@@ -45,7 +56,7 @@ export function useDraft(task: Task, seen: ResultRow) {
     setTyped((now) => ({
       ...now,
       comment: undefined,
-      score: error || now.score !== typed.score ? now.score : undefined,
+      ...(!error && now.score === typed.score && { score: undefined, pointsBefore: undefined }),
     }));
     return !error;
   }
@@ -60,15 +71,14 @@ export function useDraft(task: Task, seen: ResultRow) {
     setScore: (score: string) => type({ score }),
     setComment: (comment: string) => type({ comment }),
     /** Keeps the points, and puts their sum into the score. */
-    givePoints(work: Result, change: Pick<MarkChange, 'descriptorIds' | 'questionPoints'>) {
+    givePoints(work: Result, change: Partial<Points>) {
       mark(task, work, change, 'soon');
       const { answer, questionPoints, descriptorIds } = { ...work, ...change };
       const sum = scoreFromPoints(task, answer.responses, questionPoints, descriptorIds);
-      // A tick that was taken back must not leave unmarked work with a 0.
-      const isUnmarked =
-        seen.teacherScore === null &&
-        descriptorIds.length + Object.keys(questionPoints).length === 0;
-      type({ score: isUnmarked ? undefined : scoreText(sum, language) });
+      // A tick that was taken back must leave the score, or the lack of one, as it was.
+      const pointsBefore = seen.teacherScore === null ? NO_POINTS : (typed.pointsBefore ?? work);
+      const isTakenBack = areSame(task, pointsBefore, { questionPoints, descriptorIds });
+      type({ pointsBefore, score: isTakenBack ? undefined : scoreText(sum, language) });
     },
   };
 }
