@@ -31,13 +31,22 @@ type Row = Awaited<ReturnType<typeof lockScored>>[number];
 const allPoints = ({ questions, descriptors }: Scoring) =>
   sumOfPoints([...questions, ...descriptors]);
 
+const partIds = ({ questions, descriptors }: Scoring) =>
+  [...questions, ...descriptors].map(({ id }) => id);
+
+/** A new part, even one that was deleted and written again, has been marked for nobody. */
+function canBeSummedAgain(before: Scoring, after: Scoring): boolean {
+  const known = new Set(partIds(before));
+  return allPoints(before) === allPoints(after) && partIds(after).every((id) => known.has(id));
+}
+
 /** The new sum, if the teacher's score was the sum of the points that they and the old key gave. */
 function summedAgain(row: Row, responses: Responses, before: Scoring, after: Scoring) {
   const { questionPoints, descriptorIds, teacherScore } = row;
   const sumBy = (task: Scoring) => scoreFromPoints(task, responses, questionPoints, descriptorIds);
   const gavePoints = descriptorIds.length + Object.keys(questionPoints).length > 0;
   const isSum = gavePoints && teacherScore === sumBy(before);
-  return isSum && allPoints(before) === allPoints(after) ? sumBy(after) : null;
+  return isSum && canBeSummedAgain(before, after) ? sumBy(after) : null;
 }
 
 /** Works every score out again after an edit. The task is locked and already holds the edit. */

@@ -195,3 +195,13 @@ test("a corrected key moves a teacher's score that was the sum of points, and no
   expect((await teacher.get(`tasks/${id}/results/${student.id}`)).finalScore).toBe(8);
   expect((await teacher.get(`tasks/${id}/results/${classmate.id}`)).finalScore).toBe(5);
 });
+
+test('a descriptor that is deleted and written again takes no points from anybody', async () => {
+  const method = { id: 'method', text: 'Method', points: 6 };
+  const sums = { id: 'sums', text: 'Sums', points: 4 };
+  const { id } = await addTask(school, { descriptors: [method, sums] });
+  await school.teacher.put(resultPath(id), { descriptorIds: ['method', 'sums'], teacherScore: 10 });
+
+  await school.teacher.patch(`tasks/${id}`, { descriptors: [method, { ...sums, id: 'retyped' }] });
+  expect((await resultOf(id)).finalScore).toBe(10);
+});
