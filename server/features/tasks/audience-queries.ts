@@ -43,7 +43,9 @@ export function findPlaces(db: Database, groupIds: number[]) {
 export async function findAudience({ db, actor }: Context, taskId: number) {
   const groups = await db
     .selectFrom('taskGroups')
-    .selectAll()
+    .innerJoin('teachingGroups', 'teachingGroups.id', 'taskGroups.groupId')
+    .selectAll('taskGroups')
+    .select('classId')
     .where('taskId', '=', taskId)
     .where(teachesGroup(actor, 'taskGroups.groupId'))
     .execute();

@@ -120,11 +120,14 @@ export async function assign(
   ];
   const groupByStudent = placeChosen(places, wholeIds, choice.studentIds ?? []);
 
-  const unchangedIds = isChosenAnew ? [] : earlierGroups.keys();
+  const unchangedIds = isChosenAnew ? [] : taughtIds.filter((id) => earlierGroups.has(id));
   const usedIds = new Set([...wholeIds, ...groupByStudent.values(), ...unchangedIds]);
   const used = taught.filter(({ id }) => usedIds.has(id));
   const groups = (await withQuarters(ctx, task.schoolId, used)).map((group) => {
-    const stored = earlierGroups.get(group.id);
+    // A class keeps its schedule when the task goes to another of its subjects or subgroups.
+    const stored =
+      earlierGroups.get(group.id) ??
+      earlier.groups.find(({ classId }) => classId === group.classId);
     const was = before && stored && { task: before, group: stored };
     const schedule = scheduleGroup(task, group, sent.classDeadlines, was);
     return { taskId: task.id, groupId: group.id, whole: wholeIds.has(group.id), ...schedule };

@@ -205,3 +205,31 @@ test('a descriptor that is deleted and written again takes no points from anybod
   await school.teacher.patch(`tasks/${id}`, { descriptors: [method, { ...sums, id: 'retyped' }] });
   expect((await resultOf(id)).finalScore).toBe(10);
 });
+
+describe('a new subject', () => {
+  async function addOtherSubject() {
+    const { admin, teacher, classId } = school;
+    const subjectId = school.subjectId + 1;
+    const { id } = await admin.post('groups', { classId, subjectId, teacherIds: [teacher.id] });
+    return { subjectId, groupId: id };
+  }
+
+  test("takes a task for single students out of the old subject's journal", async () => {
+    const { subjectId, groupId } = await addOtherSubject();
+    const audience = { classIds: [], studentIds: [school.student.id] };
+    const { id } = await addTask(school, { ...audience, quarter: 1 });
+    const { groups } = await edit(id, { subjectId });
+    expect((await school.teacher.get(`journals/${school.groupId}?period=q1`)).tasks).toEqual([]);
+    expect(groups).toMatchObject([{ groupId }]);
+  });
+
+  test("keeps a class's own deadline", async () => {
+    const { subjectId, groupId } = await addOtherSubject();
+    const deadline = inDays(9);
+    const classDeadlines = [{ classId: school.classId, deadline }];
+    const { id } = await addTask(school, { classDeadlines });
+    const { groups } = await edit(id, { subjectId, groupIds: [groupId] });
+    expect(groups).toMatchObject([{ groupId, deadline }]);
+    expect(await resultOf(id)).toMatchObject({ deadline });
+  });
+});
