@@ -155,6 +155,29 @@ test('builds, reorders and previews questions of all six kinds', async ({ api, v
   });
 });
 
+test('a question with several right options can be made a single choice', async ({
+  api,
+  visit,
+}) => {
+  const lesson = await algebraLesson(await api('teacher'));
+  const options = ['a', 'b'].map((id) => ({ id, html: id, correct: true }));
+  const questions = [{ id: 'pick', kind: 'multiple', prompt: 'Pick', options }];
+  const { id } = await addTask(lesson, { questions });
+  const page = await visit(lesson.teacher, `/tasks/${id}?tab=task`);
+  await page.getByRole('button', { name: /^Question 1/ }).click();
+  const kind = page.getByRole('combobox', { name: 'Kind of question' });
+  for (const label of ['One choice', 'Several choices']) await kind.selectOption({ label });
+  await expect(page.getByRole('checkbox', { name: /is right/, checked: true })).toHaveCount(2);
+
+  await kind.selectOption({ label: 'One choice' });
+  await page.getByLabel('Option 2 is right').click();
+  await press(page, 'Save');
+  await expect(page.getByText('Unsaved changes')).toBeHidden();
+  expect((await savedTask(page, lesson.teacher)).questions).toMatchObject([
+    { kind: 'single', options: [{ correct: false }, { correct: true }] },
+  ]);
+});
+
 test('offers a half-written task again after a reload, until it is saved', async ({
   api,
   visit,

@@ -28,6 +28,8 @@ export function Options({ form, question: { id, kind, options }, index }: KeyPro
   const { t } = useTranslation('tasks');
   const list = form.field(`questions.${index}.options`);
   const nameOf = (number: number) => t('questions.option', { number });
+  // Radio buttons would show several ticks, left from another kind, as one that is not accepted.
+  const isUndecided = kind === 'single' && options.filter(({ correct }) => correct).length > 1;
 
   function tick(place: number, correct: boolean) {
     const others = kind === 'single' ? options.map((one) => ({ ...one, correct: false })) : options;
@@ -57,7 +59,7 @@ export function Options({ form, question: { id, kind, options }, index }: KeyPro
                 name={id}
                 aria-label={t('questions.isRight', { number: place + 1 })}
                 className="size-4.5 cursor-pointer"
-                checked={options[place]?.correct}
+                checked={!isUndecided && options[place]?.correct}
                 onChange={({ target }) => tick(place, target.checked)}
               />
             </label>
