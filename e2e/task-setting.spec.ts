@@ -232,6 +232,40 @@ test('an edit keeps what was changed elsewhere while the form was open', async (
   expect(await savedTask(page, teacher)).toMatchObject({ kind: 'section', keysReleased: true });
 });
 
+test('the results outlive taking a class off the task and putting it back', async ({
+  api,
+  visit,
+}) => {
+  const lesson = await algebraLesson(await api('teacher'));
+  const { teacher, classId } = lesson;
+  const classIds = (await teacher.get('groups?mine=true&q=algebra')).items.map(
+    ({ classId }) => classId,
+  );
+  const { id } = await addTask(lesson, { classIds });
+  const { id: userId, surname, name } = await (await api('student')).get('me');
+  await teacher.post(`tasks/${id}/results/extend`, { userIds: [userId], deadline: inDays(9) });
+  const page = await visit(teacher, `/tasks/${id}?classId=${classId}`);
+  await page.getByRole('link', { name: `${surname} ${name}` }).click();
+  await expect(page.getByText('No answer yet')).toBeVisible();
+  await page.goBack();
+
+  async function toggleClass() {
+    await page.getByRole('tab', { name: 'Task' }).click();
+    await toggle(page, '7 «Ә»');
+    await press(page, 'Save');
+    await expect(page.getByText('Unsaved changes')).toBeHidden();
+    await page.getByRole('tab', { name: 'Results' }).click();
+  }
+  await toggleClass();
+  await expect(page.getByRole('textbox', { name: /^Score: / }).first()).toBeVisible();
+
+  await toggleClass();
+  await textbox(page, `Score: ${surname} ${name}`).fill('7');
+  await page.keyboard.press('Enter');
+  const finalScore = async () => (await teacher.get(`tasks/${id}/results/${userId}`)).finalScore;
+  await expect.poll(finalScore).toBe(7);
+});
+
 test('drafts, publishes, copies and archives; an administrator only reads', async ({
   api,
   visit,

@@ -37,9 +37,18 @@ export function loadWork(taskId: number, userId: number, revision = 0): Promise<
 }
 
 /** A fresh list may follow an edit of the task, which makes every kept work doubtful. */
-export function loadResults(taskId: number) {
+export async function loadResults(taskId: number) {
   requests.clear();
-  return listResults(taskId);
+  const keptBefore = useWorks.getState();
+  const results = await listResults(taskId);
+  // A student who was taken off the task and put back has a new result, whose revisions start over.
+  for (const { userId, revision } of results.items) {
+    const key = workKey(taskId, userId);
+    if ((keptBefore[key]?.revision ?? 0) <= revision) continue;
+    requests.delete(key);
+    useWorks.setState({ [key]: undefined });
+  }
+  return results;
 }
 
 export function latestRevision(taskId: number, { userId, revision }: ResultRow): number {

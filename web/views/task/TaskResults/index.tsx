@@ -36,12 +36,14 @@ interface Loaded extends Props {
 
 function Results({ task, fetched, onChange, onTaskChange }: Loaded) {
   const { t } = useTranslation(['marking', 'common']);
-  const [{ classId }, setFilter] = useUrlState(CLASS_FILTER);
+  const [filter, setFilter] = useUrlState(CLASS_FILTER);
   const [isScoringMissing, setIsScoringMissing] = useState(false);
   const accept = useAction(afterMarks(acceptAutoScores), { onDone: onChange });
 
-  const rows = useCurrentRows(task, fetched).filter((row) => !classId || row.classId === classId);
   const classes = new Map(fetched.map((row) => [row.classId, row.className]));
+  // The chosen class may since have been taken off the task.
+  const classId = [...classes.keys()].find((id) => id === filter.classId);
+  const rows = useCurrentRows(task, fetched).filter((row) => !classId || row.classId === classId);
   const markable = rows.filter(({ canMark }) => canMark);
   const idsWhere = (fits: (row: ResultRow) => boolean) =>
     markable.filter(fits).map(({ userId }) => userId);
@@ -88,7 +90,7 @@ function Results({ task, fetched, onChange, onTaskChange }: Loaded) {
       </div>
       <ResultTable {...{ task, rows, pathOf, onChange }} withClass={classes.size > 1 && !classId} />
       {task.questions.length > 0 && (
-        <QuestionStatistics {...{ task, fetched, onTaskChange }} classId={classId ?? undefined} />
+        <QuestionStatistics {...{ task, fetched, classId, onTaskChange }} />
       )}
       {isScoringMissing && (
         <MissingDialog
