@@ -1,7 +1,7 @@
 import type { Role } from '@common/rules/roles';
-import { dayIn, DEFAULT_TIME_ZONE, defaultQuarters, schoolYearOf } from '@common/rules/school-year';
 import { searchText } from '@common/rules/search-text';
 import { sortKey } from '@common/rules/sort-key';
+import { yearInProgress } from '@server/demo/quarters';
 import type { Insertable } from 'kysely';
 
 import { hashPassword } from '../features/session/secrets';
@@ -49,24 +49,23 @@ export function enrolling(app: TestApp, schoolId: number) {
 /** A school where `teacher` teaches algebra to 7 «А», and `otherTeacher` to 7 «Ә». */
 export async function addSchool(app: TestApp, name = 'Мектеп') {
   const { db } = app;
-  const schoolYear = schoolYearOf(dayIn(DEFAULT_TIME_ZONE));
+  const { schoolYear, quarters } = yearInProgress();
   const { id: schoolId } = await db
     .insertInto('schools')
     .values({
       name,
       region: 'KZ-75',
       area: 'city',
+      schoolYear,
       searchText: searchText(name),
       sortKey: sortKey(name),
     })
     .returning('id')
     .executeTakeFirstOrThrow();
-  const quarters = defaultQuarters(schoolYear).map((quarter) => ({
-    ...quarter,
-    schoolId,
-    schoolYear,
-  }));
-  await db.insertInto('quarters').values(quarters).execute();
+  await db
+    .insertInto('quarters')
+    .values(quarters.map((quarter) => ({ ...quarter, schoolId, schoolYear })))
+    .execute();
   const { id: subjectId } = await db
     .selectFrom('subjects')
     .select('id')

@@ -26,6 +26,28 @@ const preview = (list: Content, query = '') =>
 const statuses = ({ rows }: ImportResult) => rows.map(({ status }) => status);
 const headCount = async () => (await school.admin.get('users')).total;
 
+test('September’s lists wait for the next school year, and so do not go up a grade', async () => {
+  const { admin, schoolId, schoolYear } = school;
+  const past = { schoolYear: schoolYear - 1 };
+  await app.db.updateTable('schools').set(past).where('id', '=', schoolId).execute();
+  await app.db.updateTable('classes').set(past).where('schoolId', '=', schoolId).execute();
+  const list = 'ФИО;Класс\nКим Анна;1А';
+  for (const query of ['dryRun=true', '']) {
+    expect(await send(list, query)).toMatchObject({ status: 409, body: { code: 'year_is_over' } });
+  }
+
+  await admin.post(`schools/${schoolId}/next-year`, { schoolYear });
+  await bring(list);
+  expect((await admin.get('users?q=Ким')).items).toMatchObject([{ classes: [{ name: '1 «А»' }] }]);
+});
+
+test('a remark after a name is not taken for a patronymic', async () => {
+  const { problems } = await preview(
+    'ФИО;Класс\nПак Лев выбыл;7А\nОмар Али Серік ұлы;7А\nКим Анна Львовна прибыла;7А',
+  );
+  expect(problems).toMatchObject([2, 4].map((line) => ({ line, code: 'name_invalid' })));
+});
+
 describe('a list of students', () => {
   test('from Russian Excel gives one class and everybody once, however often it is imported', async () => {
     const list = iconv.encode(

@@ -31,11 +31,13 @@ const DAMAGED = /[?\uFFFDђѓѕјљњћќџ]|[à-ÿ]{4}/iu;
 const NOT_IN_A_NAME = /.@|[;|<>[\]{}*\p{So}]/u;
 // As in `Ким Анна (выбыла)`, `Староста: Ким` and `Школа №5`.
 const NOTE = /(^| )\(|\(\p{Ll}|:( |$)|№|(^| )[-–—] /u;
+const CAME_OR_LEFT = /(^| )((вы|при)была?|переведена?|отчислена?|кетті|келді)( |$)/u;
 const isName = (text: string) =>
   text.length <= LONGEST_NAME &&
   /\p{L}/u.test(text) &&
   !NOT_IN_A_NAME.test(text) &&
-  !NOTE.test(text);
+  !NOTE.test(text) &&
+  !CAME_OR_LEFT.test(text);
 
 function nameProblems(entry: Entry): RowProblem[] {
   const { lastName, firstName, patronymic } = entry;

@@ -1,6 +1,12 @@
 import { defineRefusals } from '@server/platform/refusal';
 
 export const refuse = defineRefusals({
+  year_is_over: {
+    status: 409,
+    ru: '{years} учебный год закончился. Сначала начните следующий на странице школы, затем загрузите его списки',
+    kk: '{years} оқу жылы аяқталды. Алдымен мектеп бетінде келесі оқу жылын бастаңыз, содан кейін оның тізімдерін жүктеңіз',
+    en: 'The {years} school year is over. Begin the next one on the school’s page, and then import its lists',
+  },
   list_wrong_type: {
     status: 415,
     ru: 'Неподдерживаемый тип файла. Сохраните список как .xlsx или CSV',

@@ -1,11 +1,12 @@
 import type { ImportQuery, ImportResult, ImportRow } from '@common/contract/class-lists';
 import { type Language, say } from '@common/rules/language';
 import { fullName } from '@common/rules/names';
+import { yearName } from '@common/rules/year-name';
 import { type Context, inTransaction } from '@server/platform/context';
 
 import { managedClass } from '../schools/classes';
 import { refuseSchool } from '../schools/refusals';
-import { lockSchool, managedSchool } from '../schools/service';
+import { getSchool, lockSchool } from '../schools/service';
 import { searchSubjects } from '../subjects/service';
 import { applyPlan } from './apply';
 import { peopleOf } from './people';
@@ -51,7 +52,7 @@ export async function importClassList(
 ): Promise<ImportResult> {
   const schoolId = query.schoolId ?? ctx.actor.schoolId;
   if (!schoolId) throw refuseSchool('school_required', { field: 'schoolId' });
-  const school = await managedSchool(ctx, schoolId);
+  const school = await getSchool(ctx, schoolId);
   const { entries, unreadSheets } = await readFile(ctx, file);
   const people = peopleOf(
     entries,
@@ -59,6 +60,10 @@ export async function importClassList(
     await defaultClassName(ctx, schoolId, query.classId),
     ctx.settings.limits.classListRows,
   );
+  // September's lists would go up a grade when the next year begins.
+  if (school.yearIsOver && people.some(({ classes }) => classes.length > 0)) {
+    throw refuse('year_is_over', { values: { years: yearName(school.schoolYear) } });
+  }
 
   const plan = query.dryRun
     ? await planImport(ctx, school, people, query)

@@ -42,7 +42,8 @@ test("the first school becomes its creator's own, and the first step is done", a
 });
 
 test('a school set up in summer is for the coming year', () => {
-  expect(['2027-05-31', '2027-08-20', '2027-12-31'].map(yearToSetUp)).toEqual([2026, 2027, 2027]);
+  const days = ['2027-05-25', '2027-05-26', '2027-08-20', '2027-12-31'];
+  expect(days.map(yearToSetUp)).toEqual([2026, 2027, 2027, 2027]);
 });
 
 test.each([

@@ -5,7 +5,7 @@ import type {
   SchoolDetails,
   SchoolsQuery,
 } from '@common/contract/schools';
-import { dayIn, defaultQuarters, type Quarter } from '@common/rules/school-year';
+import { dayIn, defaultQuarters, type Quarter, schoolYearOf } from '@common/rules/school-year';
 import { searchText } from '@common/rules/search-text';
 import { sortKey } from '@common/rules/sort-key';
 import { administers, type Context, inTransaction, type Platform } from '@server/platform/context';
@@ -47,6 +47,9 @@ export async function quartersOf(
   return stored.length > 0 ? stored : defaultQuarters(schoolYear);
 }
 
+const haveEnded = (quarters: Quarter[], today: string) =>
+  quarters.every(({ endsOn }) => endsOn < today);
+
 export async function getSchool(ctx: Context, id: number): Promise<SchoolDetails> {
   const school = await managedSchool(ctx, id);
   const quarters = await quartersOf(ctx, id, school.schoolYear);
@@ -54,7 +57,7 @@ export async function getSchool(ctx: Context, id: number): Promise<SchoolDetails
     ...school,
     classes: await findClassesOf(ctx.db, id),
     quarters,
-    yearIsOver: quarters.every(({ endsOn }) => endsOn < dayIn(school.timeZone)),
+    yearIsOver: haveEnded(quarters, dayIn(school.timeZone)),
   };
 }
 
@@ -65,8 +68,8 @@ const keysOf = ({ name, letter }: Pick<School, 'name' | 'letter'>) => ({
 
 /** A school that is set up in the summer is getting ready for September. */
 export function yearToSetUp(today: string): number {
-  const year = Number(today.slice(0, 4));
-  return today >= `${year}-06-01` ? year : year - 1;
+  const year = schoolYearOf(today);
+  return haveEnded(defaultQuarters(year), today) ? year + 1 : year;
 }
 
 export function createSchool(ctx: Context, { classes, ...fields }: NewSchool) {

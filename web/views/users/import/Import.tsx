@@ -12,7 +12,6 @@ import { FILTERS } from '../filters';
 import { Imported } from './Imported';
 import { ListSource } from './ListSource';
 import { Preview } from './Preview';
-import { YearOverNotice } from './YearOverNotice';
 
 export function Import() {
   const { t } = useTranslation('admin');
@@ -42,7 +41,6 @@ export function Import() {
           {t('schools.add')}
         </LinkButton>
       )}
-      {schoolId && <YearOverNotice schoolId={schoolId} />}
       {schoolId && !file && <ListSource pasted={pasted} onPaste={setPasted} onFile={setFile} />}
       {schoolId && file && (
         <Preview
