@@ -2,9 +2,9 @@ import type { BookSummary } from '@common/contract/books';
 import type { Language } from '@common/rules/language';
 import { useTranslation } from 'react-i18next';
 
-type Entry = Pick<BookSummary, 'grade' | 'subject' | 'language' | 'publisher'>;
+import { factLine } from '@/utils/fact-line';
 
-const joined = (...words: (string | null | undefined)[]) => words.filter(Boolean).join(' · ');
+type Entry = Pick<BookSummary, 'grade' | 'subject' | 'language' | 'publisher'>;
 
 /** How books and resources are described. */
 export function useEntryWords() {
@@ -18,13 +18,13 @@ export function useEntryWords() {
     grade,
     language,
     /** Such as "Grade 7 · Algebra". */
-    placeOf: (entry: Entry) => joined(gradeOf(entry), entry.subject?.name),
+    placeOf: (entry: Entry) => factLine(gradeOf(entry), entry.subject?.name),
     /** Tells apart books of one title: a textbook comes in both languages, and from several authors. */
-    editionOf: (book: BookSummary) => joined(inLanguage(book.language), book.authors),
+    editionOf: (book: BookSummary) => factLine(inLanguage(book.language), book.authors),
     fullTitleOf: (book: Pick<BookSummary, 'title' | 'grade' | 'language'>) =>
-      joined(book.title, gradeOf(book), inLanguage(book.language)),
+      factLine(book.title, gradeOf(book), inLanguage(book.language)),
     pageIn: (book: BookSummary, page: { label: string }) =>
-      joined(t('page', page), inLanguage(book.language)),
+      factLine(t('page', page), inLanguage(book.language)),
     factsOf: (entry: Entry) => [
       { label: t('fields.grade'), value: gradeOf(entry) },
       { label: t('common:subject'), value: entry.subject?.name },

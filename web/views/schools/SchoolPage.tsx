@@ -17,6 +17,7 @@ import { paths } from '@/router/paths';
 import { param } from '@/router/url-state';
 import { confirm } from '@/store/confirm';
 import { useMe } from '@/store/session';
+import { factLine } from '@/utils/fact-line';
 
 import { Classes } from './Classes';
 import { Groups } from './Groups';
@@ -56,10 +57,10 @@ export function SchoolPage({ id }: { id: number }) {
         <>
           <PageHeading
             title={schoolTitle(school)}
-            description={[
+            description={factLine(
               t(`regions.${school.region}`),
               school.archived ? t('archived') : yearName(school.schoolYear),
-            ].join(' · ')}
+            )}
             back={paths.schools()}
             actions={
               <>

@@ -19,6 +19,7 @@ import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { param } from '@/router/url-state';
 import { useRole } from '@/store/session';
+import { factLine } from '@/utils/fact-line';
 
 import { TaskActions } from './TaskActions';
 import { TaskResults } from './TaskResults';
@@ -35,7 +36,7 @@ function Summary({ task }: { task: Task }) {
   const format = useFormat();
   return (
     <div className="flex flex-wrap items-center gap-x-4 gap-y-1">
-      {[classNamesOf(task), task.subjectName].filter(Boolean).join(' · ')}
+      {factLine(classNamesOf(task), task.subjectName)}
       <TaskDeadline deadline={nextDeadlineOf(task)} />
       {task.state === 'draft' && <StatusTag>{t('state.draft')}</StatusTag>}
       {task.state === 'scheduled' && task.publishAt && (

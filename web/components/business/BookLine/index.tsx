@@ -2,6 +2,7 @@ import type { BookSummary } from '@common/contract/books';
 import type { ReactNode } from 'react';
 
 import { useEntryWords } from '@/domains/books/useEntryWords';
+import { factLine } from '@/utils/fact-line';
 
 import { BookCover } from '../BookCover';
 
@@ -15,7 +16,7 @@ export function BookLine({ book, children }: { book: BookSummary; children?: Rea
         <span className="line-clamp-2 leading-5 font-medium">{book.title}</span>
         {children ?? (
           <span className="line-clamp-2 text-caption text-muted">
-            {[words.placeOf(book), words.editionOf(book)].filter(Boolean).join(' · ')}
+            {factLine(words.placeOf(book), words.editionOf(book))}
           </span>
         )}
       </span>

@@ -18,6 +18,7 @@ import { paths } from '@/router/paths';
 import { isOpenTo, SCREENS } from '@/router/screens';
 import { useRole } from '@/store/session';
 import { LANGUAGE_CODES } from '@/store/stored';
+import { factLine } from '@/utils/fact-line';
 
 interface Group {
   heading: string;
@@ -55,7 +56,7 @@ export function useDestinations(text: string) {
         found?.books.map(({ id, title, authors, language }) => ({
           path: paths.book(id),
           title,
-          note: [authors, language && LANGUAGE_CODES[language]].filter(Boolean).join(' · '),
+          note: factLine(authors, language && LANGUAGE_CODES[language]),
           icon: BookOpen,
         })) ?? [],
     },

@@ -13,6 +13,7 @@ import { getHandedInWork, listHistory } from '@/domains/results/calls';
 import { useWork } from '@/domains/results/hooks';
 import { useFetch } from '@/hooks/useFetch';
 import { useFormat } from '@/hooks/useFormat';
+import { factLine } from '@/utils/fact-line';
 
 import { StudentWork } from '../StudentWork';
 
@@ -69,7 +70,7 @@ function EventLine({ event, onOpen }: { event: ResultEvent; onOpen: () => void }
         </p>
         {event.comment && <p className="wrap-anywhere whitespace-pre-wrap">{event.comment}</p>}
         <p className="text-caption text-muted">
-          {[format.dateTime(event.at), event.actorName].filter(Boolean).join(' · ')}
+          {factLine(format.dateTime(event.at), event.actorName)}
         </p>
       </div>
       {kind === 'handed_in' && (

@@ -6,6 +6,7 @@ import { Link } from 'react-router-dom';
 
 import { paths } from '@/router/paths';
 import { useLanguage } from '@/store/session';
+import { factLine } from '@/utils/fact-line';
 
 import styles from './style.module.scss';
 
@@ -33,7 +34,7 @@ export function Row({ task, classNames, isWaiting, facts, tags }: Props) {
         <span className={styles.name}>
           <span className="line-clamp-2 font-semibold">{task.title}</span>
           <span className="block truncate text-caption text-muted">
-            {[summative, classNames, task.subjectName].filter(Boolean).join(' · ')}
+            {factLine(summative, classNames, task.subjectName)}
           </span>
         </span>
         <span className={styles.standing}>

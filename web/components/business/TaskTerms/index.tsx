@@ -3,6 +3,7 @@ import { CalendarClock } from 'lucide-react';
 import { useTranslation } from 'react-i18next';
 
 import { useFormat } from '@/hooks/useFormat';
+import { factLine } from '@/utils/fact-line';
 
 import { TaskStatusTag } from '../TaskStatusTag';
 
@@ -15,9 +16,11 @@ export function TaskTerms({ task }: { task: MyTask }) {
   return (
     <div className="flex flex-col gap-2 text-muted">
       <p>
-        {[task.subjectName, t(`tasks:kind.${task.kind}`), task.authorName?.replace(' ', '\u00a0')]
-          .filter(Boolean)
-          .join(' · ')}
+        {factLine(
+          task.subjectName,
+          t(`tasks:kind.${task.kind}`),
+          task.authorName?.replace(' ', '\u00a0'),
+        )}
       </p>
       <p className="flex flex-wrap items-center gap-x-4 gap-y-1.5">
         <TaskStatusTag of={task.result} />

@@ -16,6 +16,7 @@ import { useAction } from '@/hooks/useAction';
 import { useFetch } from '@/hooks/useFetch';
 import { useFormat } from '@/hooks/useFormat';
 import { confirm } from '@/store/confirm';
+import { factLine } from '@/utils/fact-line';
 
 const OUTCOMES = ['right', 'partly', 'wrong', 'blank'] as const;
 
@@ -102,7 +103,7 @@ function Line({ questions, statistic }: { questions: Question[]; statistic: Ques
             </span>
           </div>
         )}
-        <p className="text-caption text-muted">{tally.join(' · ') || t('questions.noData')}</p>
+        <p className="text-caption text-muted">{factLine(...tally) || t('questions.noData')}</p>
       </div>
     </li>
   );

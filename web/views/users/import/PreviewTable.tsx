@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Checkbox } from '@/components/base/Checkbox';
 import { RecordTable } from '@/components/base/RecordTable';
 import { Select } from '@/components/base/Select';
+import { factLine } from '@/utils/fact-line';
 
 import { RowStatusTag } from './StatusCounts';
 
@@ -25,7 +26,7 @@ export function PreviewTable({ rows, problems, answers, onAnswer }: Props) {
   function choices({ candidates }: ImportRow) {
     const accounts = candidates.map(({ id, name, className, username, archived }) => ({
       value: id,
-      label: [name, archived ? t('archived') : className, username].filter(Boolean).join(' · '),
+      label: factLine(name, archived ? t('archived') : className, username),
     }));
     return [...accounts, { value: 'new' as const, label: t('import.newPerson') }];
   }

@@ -5,6 +5,7 @@ import { FailedLine } from '@/components/base/FailedLine';
 import { getUser } from '@/domains/users/calls';
 import { useFetch } from '@/hooks/useFetch';
 import { useFormat } from '@/hooks/useFormat';
+import { factLine } from '@/utils/fact-line';
 
 export function SignInFacts({ userId }: { userId: number }) {
   const { t } = useTranslation('admin');
@@ -23,7 +24,7 @@ export function SignInFacts({ userId }: { userId: number }) {
         },
         {
           label: t('users.lastReset'),
-          value: reset && [format.dateTime(reset.at), reset.by].filter(Boolean).join(' · '),
+          value: reset && factLine(format.dateTime(reset.at), reset.by),
         },
       ]}
     />

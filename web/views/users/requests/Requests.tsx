@@ -15,6 +15,7 @@ import { useUrlState } from '@/hooks/useUrlState';
 import { paths } from '@/router/paths';
 import { LIST_PARAMS } from '@/router/url-state';
 import { confirm } from '@/store/confirm';
+import { factLine } from '@/utils/fact-line';
 
 import { EraseDialog } from './EraseDialog';
 
@@ -75,7 +76,7 @@ export function Requests({ onChange }: { onChange: () => void }) {
           { header: t('common:username'), cell: ({ login }) => login },
           {
             header: t('deletion.sender'),
-            cell: ({ contact, comment }) => [contact, comment].filter(Boolean).join(' · '),
+            cell: ({ contact, comment }) => factLine(contact, comment),
           },
           { header: t('deletion.due'), cell: ({ dueAt }) => format.date(dueAt) },
           { header: t('common:actions'), hideHeader: true, cell: actions },
