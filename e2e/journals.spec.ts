@@ -126,10 +126,11 @@ test('statistics show each chart with its table, by period and class', async ({
   const { books, totals } = await teacher.get(`statistics?classId=${classId}`);
   await expect(page.locator('dt:text-is("Tasks set") + dd')).toHaveText(String(totals.tasks));
   await page.getByRole('button', { name: 'Table' }).last().click();
+  const languages = { kk: 'Kazakh', ru: 'Russian', en: 'English' };
   const cells = page.getByRole('table', { name: 'Most-read books' }).getByRole('cell');
   await expect(cells).toHaveText(
     books.flatMap((book) => [
-      new RegExp(`^${book.title}`),
+      `${book.title} · Grade ${book.grade} · In ${languages[book.language]}`,
       `${book.readers}`,
       `${book.readingDays}`,
     ]),
