@@ -210,6 +210,8 @@ for (const phone of [true, false]) {
     await expectToastClearOf(student, [button(student, 'Hand in').locator('../..')]);
 
     const dot = { id: 'a', page: `${book.fileId}:3`, kind: 'pen', color: 'blue', points: [[9, 9]] };
+    // Opening the pages makes an empty save, which would race the hand-in's own.
+    await expect.poll(task.savedAnswer).toMatchObject({ revision: 1 });
     await student.close();
     await handInWork(task.student, task.id, { pageMarks: [dot] });
     const marking = `${task.path}/book/${book.id}/user/${task.studentId}`;
