@@ -28,8 +28,11 @@ export async function listenAt(server: net.Server, file: string): Promise<void> 
 /** Gives nothing when the process that listened there is gone. */
 export async function connectTo(file: string): Promise<net.Socket | undefined> {
   const socket = new net.Socket();
+  // The listener may quit while the link is being removed, before any caller hears the socket.
+  socket.on('error', () => socket.destroy());
   try {
     await withAddress(file, (address) => once(socket.connect(address), 'connect'));
+    if (socket.errored) throw socket.errored;
     return socket;
   } catch (error) {
     const { code = '' } = error as NodeJS.ErrnoException;
